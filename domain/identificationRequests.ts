@@ -1,6 +1,6 @@
 import type { StoredPhoto } from './photos';
 import type { Position } from './position';
-import type { Identification, IdentificationMode } from './recognition';
+import type { FishIdentification, Identification, IdentificationMode } from './recognition';
 import type { StoredRecord } from './records';
 
 /** A photo submitted for identification. It is stored until its result is used or discarded. */
@@ -17,4 +17,9 @@ export interface IdentificationRequest extends StoredRecord {
 
 export function isAwaitingResult({ status }: IdentificationRequest): boolean {
   return status === 'queued' || status === 'delayed';
+}
+
+/** Returns result if it has species for the angler to choose from, confident or not. */
+export function getSelectableResult(result: Identification | null): FishIdentification | null {
+  return result?.mode === 'fish' && result.issue === null ? result : null;
 }

@@ -1,15 +1,16 @@
 import { useEffect } from 'react';
 
+import { removeObsoleteRequests } from '../services/identification/removeObsoleteRequests';
 import { reportError } from '../services/reportError';
 import { reconcileTombstones } from '../services/storage/deleteSyncedRecord';
 import { removeUnusedPhotosDaily } from '../services/storage/removeUnusedPhotos';
 import { useServices } from './useServices';
 import { useStores } from './useStores';
 
-/** At app start, finishes interrupted deletions and removes the photos that they left behind. */
+/** At app start, finishes interrupted deletions and removes unused requests and photos. */
 export function useStorageCleanup(): void {
   const { storage, photoFiles } = useServices();
-  const { catches, tackleItems, tombstones } = useStores();
+  const { catches, tackleItems, tombstones, identifications } = useStores();
 
   useEffect(() => {
     reconcileTombstones({ kind: 'catches', records: catches, tombstones }).catch(reportError);
@@ -17,6 +18,10 @@ export function useStorageCleanup(): void {
       reportError,
     );
   }, [catches, tackleItems, tombstones]);
+
+  useEffect(() => {
+    removeObsoleteRequests({ identifications, catches, tombstones }).catch(reportError);
+  }, [identifications, catches, tombstones]);
 
   useEffect(() => {
     removeUnusedPhotosDaily(storage, photoFiles, Date.now()).catch(reportError);

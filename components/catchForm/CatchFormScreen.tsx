@@ -1,12 +1,15 @@
 import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { getSelectableResult } from '../../domain/identificationRequests';
 import { useCatchForm, type CatchFormOptions } from '../../hooks/catches/useCatchForm';
+import { useUnresolvedResult } from '../../hooks/identify/useUnresolvedResult';
 import { useLoadStatus } from '../../hooks/useRecords';
 import { useServices } from '../../hooks/useServices';
 import { useStores } from '../../hooks/useStores';
 import { ShareSection } from '../community/ShareSection';
-import { FishResult } from '../identify/FishResult';
+import { FishCandidates } from '../identify/FishCandidates';
+import { IdentificationStatus } from '../identify/IdentificationStatus';
 import { AfterPaint } from '../ui/AfterPaint';
 import { Button } from '../ui/Button';
 import { LoadingScreen } from '../ui/LoadingScreen';
@@ -52,6 +55,9 @@ const CatchForm = memo(function CatchForm({
   const form = useCatchForm(options);
   const { values, errors } = form;
   const photoUri = values.photoKey && photoFiles.getUri(values.photoKey);
+  const { request } = options;
+  const unresolvedResult = useUnresolvedResult(form.defaultValues);
+  const result = request ? getSelectableResult(request.result) : unresolvedResult;
 
   const footer = (
     <>
@@ -76,11 +82,12 @@ const CatchForm = memo(function CatchForm({
           action={{ label: t('form.startOver'), onPress: form.discardDraft }}
         />
       )}
-      {options.request ? (
-        <FishResult request={options.request} form={form} />
+      {request ? (
+        <IdentificationStatus request={request} />
       ) : (
         <PhotoField form={form} photoUri={photoUri} />
       )}
+      {result && <FishCandidates result={result} form={form} />}
       <SpeciesField form={form} />
       <SizeFields form={form} photoUri={photoUri} />
       <Section title={t('form.story')}>

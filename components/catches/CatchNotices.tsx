@@ -4,6 +4,8 @@ import { useTranslation } from 'react-i18next';
 
 import { hasSpecies } from '../../domain/catchForm/formValues';
 import type { Catch } from '../../domain/catches';
+import { isAwaitingResult } from '../../domain/identificationRequests';
+import { useUnresolvedResult } from '../../hooks/identify/useUnresolvedResult';
 import { useRecords } from '../../hooks/useRecords';
 import { useStores } from '../../hooks/useStores';
 import { reportError } from '../../services/reportError';
@@ -14,7 +16,9 @@ import { Notice } from '../ui/Notice';
 export function CatchNotices({ record }: { record: Catch }): ReactElement {
   const { t } = useTranslation(['catches', 'identify', 'community', 'common']);
   const { catches, identifications } = useStores();
-  const isQueued = useRecords(identifications).recordsById.has(record.id);
+  const request = useRecords(identifications).recordsById.get(record.id);
+  const isQueued = request !== undefined && isAwaitingResult(request);
+  const hasCandidates = useUnresolvedResult(record) !== null;
   const needsSpecies = !hasSpecies(record);
 
   return (
@@ -27,9 +31,9 @@ export function CatchNotices({ record }: { record: Catch }): ReactElement {
           tone="trophy"
           icon="help-circle-outline"
           title={t('detail.nameFishTitle')}
-          message={t('detail.nameFishMessage')}
+          message={hasCandidates ? t('detail.guessesMessage') : t('detail.nameFishMessage')}
           action={{
-            label: t('form.chooseSpecies'),
+            label: hasCandidates ? t('detail.seeGuesses') : t('form.chooseSpecies'),
             onPress: () => router.push(`/catch/${record.id}/edit`),
           }}
         />

@@ -20,9 +20,11 @@ export function UnfinishedPhotos(): ReactElement | null {
   const { t } = useTranslation('identify');
   const { photoFiles } = useServices();
   const { formatDate, formatTime } = useFormatters();
+  const { identifications, tombstones } = useStores();
   const catchesById = useCatches().recordsById;
-  const requests = useRecords(useStores().identifications).records.filter(
-    ({ id }) => !catchesById.has(id),
+  const tombstonesById = useRecords(tombstones).recordsById;
+  const requests = useRecords(identifications).records.filter(
+    ({ id }) => !catchesById.has(id) && !tombstonesById.has(id),
   );
   const [isOpen, setIsOpen] = useState(false);
   if (requests.length === 0) return null;

@@ -15,6 +15,15 @@ export const SAMPLE_FISH_RESULT: FishIdentification = {
   length: { lengthCm: 51, minCm: 43, maxCm: 60 },
 };
 
+export const SAMPLE_UNSURE_RESULT: FishIdentification = {
+  ...SAMPLE_FISH_RESULT,
+  candidates: [
+    { id: 'walleye', confidence: 0.41 },
+    { id: 'sauger', confidence: 0.33 },
+    { id: 'yellow-perch', confidence: 0.09 },
+  ],
+};
+
 export const SAMPLE_LURE_RESULT: LureIdentification = {
   mode: 'lure',
   candidates: [

@@ -1,6 +1,11 @@
+import { hasSpecies } from '../../domain/catchForm/formValues';
 import { applyResultToCatch, localizeIdentification } from '../../domain/catchForm/suggestions';
 import type { Catch } from '../../domain/catches';
-import { isAwaitingResult, type IdentificationRequest } from '../../domain/identificationRequests';
+import {
+  getSelectableResult,
+  isAwaitingResult,
+  type IdentificationRequest,
+} from '../../domain/identificationRequests';
 import { parseIdentification } from '../../domain/identificationSchema';
 import type { Identification } from '../../domain/recognition';
 import { MediaRefusedError } from '../media/mediaStore';
@@ -58,7 +63,10 @@ async function identifyPhoto(
   }
 }
 
-/** A catch that was saved while its photo waited has the id of the request, and takes the result. */
+/**
+ * A catch that was saved while its photo waited has the id of the request, and takes a confident
+ * result. If it still has no species, the request keeps the candidates for the angler.
+ */
 async function storeResult(
   { identifications, catches }: IdentificationContext,
   id: string,
@@ -67,7 +75,8 @@ async function storeResult(
   await catches.update(id, (record) =>
     result?.mode === 'fish' ? applyResultToCatch(record, result, Date.now()) : record,
   );
-  if (catches.getState().recordsById.has(id)) {
+  const savedCatch = catches.getState().recordsById.get(id);
+  if (savedCatch && (hasSpecies(savedCatch) || !getSelectableResult(result))) {
     await identifications.remove(id);
   } else {
     const status = result ? 'identified' : 'refused';

@@ -6,9 +6,11 @@ import {
   createSampleRequest,
   SAMPLE_FISH_RESULT,
   SAMPLE_PHOTO_KEY,
+  SAMPLE_UNSURE_RESULT,
 } from '../../../dev/seed/sampleIdentifications';
 import type { IdentificationRequest } from '../../../domain/identificationRequests';
 import type { PermissionState } from '../../../services/deviceTypes';
+import { pressButtons } from '../pressButtons';
 import type { Scene } from '../scene';
 
 function setCameraPermission(
@@ -55,6 +57,21 @@ export async function createScenes(): Promise<Scene[]> {
     records: { ...createSampleRecords(), identifications: [createSampleRequest(fields)] },
   });
   const identified = showRequest({ status: 'identified', result: SAMPLE_FISH_RESULT });
+  const savedOffline = {
+    path: '/catch/request',
+    photos,
+    records: {
+      catches: createSampleRecords(1).catches.map((record) => ({
+        ...record,
+        id: 'request',
+        speciesId: null,
+        photoKey: SAMPLE_PHOTO_KEY,
+      })),
+      identifications: [
+        createSampleRequest({ status: 'identified', result: SAMPLE_UNSURE_RESULT }),
+      ],
+    },
+  };
 
   return [
     {
@@ -92,6 +109,13 @@ export async function createScenes(): Promise<Scene[]> {
       name: 'identify-not-sure',
       ...showRequest({ status: 'identified', result: { ...SAMPLE_FISH_RESULT, issue: 'blurry' } }),
       expectedText: 'Not sure',
+    },
+    { name: 'identify-late-result', ...savedOffline, expectedText: 'See the guesses' },
+    {
+      name: 'identify-late-guesses',
+      ...savedOffline,
+      act: pressButtons('See the guesses'),
+      expectedText: 'Closest guesses',
     },
     {
       name: 'identify-unfinished',

@@ -2,7 +2,7 @@ import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
 import { createFakeMediaStore } from '../../../dev/fakes/createFakeMediaStore';
-import { SAMPLE_FISH_RESULT } from '../../../dev/seed/sampleIdentifications';
+import { SAMPLE_FISH_RESULT, SAMPLE_UNSURE_RESULT } from '../../../dev/seed/sampleIdentifications';
 import { createTestServices } from '../../support/createTestServices';
 import {
   enterText,
@@ -23,6 +23,14 @@ function createServices({ cameraPermission = 'granted', ...options } = {}) {
 async function submitGalleryPhoto(services) {
   await renderApp('/identify', services);
   await pressControl('Choose from gallery');
+  return services;
+}
+
+async function saveCatchOffline() {
+  const services = await renderApp('/identify', createServices({ isOnline: false }));
+  await pressControl('Take photo');
+  await pressControl('Save catch');
+  await screen.findByText('Mystery fish');
   return services;
 }
 
@@ -63,14 +71,32 @@ test('a photo queued offline survives a restart and is identified without overwr
 });
 
 test('a catch saved offline without a species is named on reconnection', async () => {
-  const services = await renderApp('/identify', createServices({ isOnline: false }));
-  await pressControl('Take photo');
-  await pressControl('Save catch');
-  await screen.findByText('Mystery fish');
+  const services = await saveCatchOffline();
 
   act(() => services.network.setOnline(true));
 
   expect(await screen.findByRole('heading', { name: 'Walleye' })).toBeVisible();
+});
+
+test('a catch saved offline can take a candidate of its low-confidence result', async () => {
+  const services = await saveCatchOffline();
+  services.firebase.callFunction.mockResolvedValue(SAMPLE_UNSURE_RESULT);
+  act(() => services.network.setOnline(true));
+
+  await pressControl('See the guesses');
+  await pressControl(/^Sauger/, 'radio');
+  await pressControl('Save changes');
+
+  expect(await screen.findByRole('heading', { name: 'Sauger' })).toBeVisible();
+});
+
+test('the photo of a deleted catch is not listed as unfinished', async () => {
+  await saveCatchOffline();
+
+  await pressControl('Delete catch');
+
+  await screen.findByRole('button', { name: 'Take photo' });
+  expect(screen.queryByText('1 unfinished photo')).toBeNull();
 });
 
 test.each([

@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { findSpecies } from '../../data/species';
-import type { IdentificationRequest } from '../../domain/identificationRequests';
 import { isConfident, type FishIdentification } from '../../domain/recognition';
 import { convertFromMetric, getUnitSymbol } from '../../domain/units';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
@@ -11,49 +10,38 @@ import { Card } from '../ui/Card';
 import { Notice } from '../ui/Notice';
 import { Section } from '../ui/Section';
 import { CandidateRow } from './CandidateRow';
-import { IdentificationStatus } from './IdentificationStatus';
 
-/** The top of the catch form for a photographed fish: its candidates, size and look-alikes. */
-export function FishResult({
-  request,
-  form,
-}: {
-  request: IdentificationRequest;
+interface FishCandidatesProps {
+  result: FishIdentification;
   form: CatchFormState;
-}): ReactElement {
+}
+
+/** The species that a photographed fish may be, with its size and look-alikes. */
+export function FishCandidates({ result, form }: FishCandidatesProps): ReactElement {
   const { t } = useTranslation('identify');
-  const { result } = request;
   const { speciesId } = form.values;
 
   return (
-    <>
-      <IdentificationStatus request={request} />
-      {result?.mode === 'fish' && result.issue === null && (
-        <Section title={isConfident(result) ? t('result.matches') : t('result.guesses')}>
-          <Card isFlush>
-            {result.candidates.map((candidate) => (
-              <CandidateRow
-                key={candidate.id}
-                candidate={candidate}
-                isSelected={candidate.id === speciesId}
-                onPress={() =>
-                  form.changeValues({
-                    speciesId: candidate.id,
-                    customSpeciesName: null,
-                    aiConfidence: candidate.confidence,
-                  })
-                }
-              />
-            ))}
-          </Card>
-          {speciesId && <SizeEstimate result={result} speciesId={speciesId} />}
-          <LookAlikeTips
-            result={result}
-            speciesId={speciesId ?? result.candidates[0]?.id ?? null}
+    <Section title={isConfident(result) ? t('result.matches') : t('result.guesses')}>
+      <Card isFlush>
+        {result.candidates.map((candidate) => (
+          <CandidateRow
+            key={candidate.id}
+            candidate={candidate}
+            isSelected={candidate.id === speciesId}
+            onPress={() =>
+              form.changeValues({
+                speciesId: candidate.id,
+                customSpeciesName: null,
+                aiConfidence: candidate.confidence,
+              })
+            }
           />
-        </Section>
-      )}
-    </>
+        ))}
+      </Card>
+      {speciesId && <SizeEstimate result={result} speciesId={speciesId} />}
+      <LookAlikeTips result={result} speciesId={speciesId ?? result.candidates[0]?.id ?? null} />
+    </Section>
   );
 }
 
