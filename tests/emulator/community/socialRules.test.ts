@@ -118,6 +118,10 @@ describe.each([
     await assertFails(getDoc(doc(ben, POST_PATH)));
   });
 
+  test("the post's comments cannot be listed", async () => {
+    await assertFails(fetchCommentPage(ben, POST_ID, null));
+  });
+
   test('a like is accepted again after unblocking', async () => {
     await saveRelationChange(blocker, blockerId, { kind: 'unblock', anglerId });
 
