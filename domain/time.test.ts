@@ -1,7 +1,13 @@
 import fc from 'fast-check';
 
 import { TIME_ZONES, toDayNumber } from '../tests/support/logFactories';
-import { fromWallClockTime, getDayNumber, getUtcOffsetMinutes, toWallClockDate } from './time';
+import {
+  DAY_MS,
+  fromWallClockTime,
+  getDayNumber,
+  getUtcOffsetMinutes,
+  toWallClockDate,
+} from './time';
 
 fc.configureGlobal({ seed: 53, numRuns: 500 });
 
@@ -22,6 +28,16 @@ test.each([
   ['+05:30', '2026-06-15T12:00Z', 330],
 ])('the offset of %s at %s is %d minutes', (timeZone, isoTime, expected) => {
   expect(getUtcOffsetMinutes(Date.parse(isoTime), timeZone)).toBe(expected);
+});
+
+test('a cached offset is evicted after 10,000 other days', () => {
+  for (let day = 0; day <= 10_000; day++) getUtcOffsetMinutes(day * DAY_MS, 'Europe/Oslo');
+  const format = vi.spyOn(Intl.DateTimeFormat.prototype, 'format', 'get');
+
+  getUtcOffsetMinutes(0, 'Europe/Oslo');
+
+  expect(format).toHaveBeenCalled();
+  format.mockRestore();
 });
 
 test('an unknown time zone throws a RangeError', () => {

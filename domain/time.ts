@@ -9,6 +9,8 @@ const FIXED_OFFSET_PATTERN = /^([+-])(\d{2}):(\d{2})$/;
 const formattersByTimeZone = new Map<string, Intl.DateTimeFormat>();
 // An import needs three offsets a row, and the offset changes on only two days a year.
 const dayStartOffsetsByKey = new Map<string, number>();
+/** 27 years in one time zone. */
+const MAX_CACHED_DAY_COUNT = 10_000;
 
 function getFormatter(timeZone: string): Intl.DateTimeFormat {
   const formatter =
@@ -47,6 +49,7 @@ export function getUtcOffsetMinutes(time: number, timeZone: string): number {
 function getDayStartOffset(dayStartTime: number, timeZone: string): number {
   const key = `${dayStartTime} ${timeZone}`;
   const offset = dayStartOffsetsByKey.get(key) ?? lookUpOffset(dayStartTime, timeZone);
+  if (dayStartOffsetsByKey.size >= MAX_CACHED_DAY_COUNT) dayStartOffsetsByKey.clear();
   dayStartOffsetsByKey.set(key, offset);
   return offset;
 }

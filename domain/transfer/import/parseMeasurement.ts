@@ -1,4 +1,4 @@
-import { parseNumber } from '../../parseNumber';
+import { findAmbiguousMark, parseNumber } from '../../parseNumber';
 import type { DecimalMark } from './decimalMark';
 import { findUnit, toMetricValue, type FileQuantity, type FileUnit } from './measurementUnits';
 
@@ -9,7 +9,6 @@ const MEASUREMENT_PATTERN = new RegExp(`^(${NUMBER})(${UNIT}*?)(?:(${NUMBER})(${
 /** Bounds the backtracking of MEASUREMENT_PATTERN. */
 const MAX_TEXT_LENGTH = 32;
 const GROUP_MARK_PATTERN = /(\d)['’ ](?=\d{3}\b)/g;
-const THOUSANDS_OR_DECIMAL_PATTERN = /^-?[1-9]\d{0,2}([.,])\d{3}$/;
 
 function splitMeasurement(text: string): (string | undefined)[] {
   if (text.length > MAX_TEXT_LENGTH) return [];
@@ -21,7 +20,7 @@ function splitMeasurement(text: string): (string | undefined)[] {
 }
 
 function parseFileNumber(text: string, unit: FileUnit, decimalMark: DecimalMark): number | null {
-  const mark = THOUSANDS_OR_DECIMAL_PATTERN.exec(text)?.[1];
+  const mark = findAmbiguousMark(text);
   if (!mark) return parseNumber(text);
   const decimalValue = Number(text.replace(mark, '.'));
   const isDecimal = mark === decimalMark && Math.abs(decimalValue) >= (unit.minDecimalValue ?? 0);

@@ -1,5 +1,3 @@
-import type { Page } from 'playwright-core';
-
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import {
   formatCsvHeader,
@@ -7,6 +5,7 @@ import {
   type CsvOptions,
 } from '../../../domain/transfer/formatCatchesCsv';
 import { pickFile } from '../../browser/pickFile';
+import { pressButtons } from '../pressButtons';
 import type { Scene } from '../scene';
 
 const SEASON_LOG = `Lake log
@@ -23,10 +22,6 @@ sometime in July,,Muskie,44,,,Glide bait,,,,
 9/13/2025,,,,,,,,,,`;
 const AMBIGUOUS_LOG = 'Date,Species,Length,Weight\n3/6/2025,Pike,32,7\n4/6/2025,Zander,24,4';
 const GERMAN_LOG = 'Datum;Fischart;Größe;Köder\n17.05.2025;Zander;54 cm;Gummifisch';
-
-function pressButton(page: Page, name: RegExp): Promise<void> {
-  return page.getByRole('button', { name }).click();
-}
 
 function createScene(
   name: string,
@@ -69,11 +64,11 @@ export async function createScenes(): Promise<Scene[]> {
     }),
     createScene('unknown-columns', GERMAN_LOG, { expectedText: 'Which column has the dates?' }),
     createScene('column', SEASON_LOG, {
-      act: (page) => pressButton(page, /^Length/),
+      act: pressButtons(/^Length/),
       expectedText: 'Unit of plain numbers',
     }),
     createScene('problems', SEASON_LOG, {
-      act: (page) => pressButton(page, /See all 5/),
+      act: pressButtons(/See all 5/),
       expectedText: 'There’s no fish in it.',
     }),
     createScene('duplicates', ownExport, { records, expectedText: 'already in your log' }),
@@ -84,12 +79,12 @@ export async function createScenes(): Promise<Scene[]> {
           window.riffleServices.storage.multiSet = () =>
             Promise.reject(new Error('Storage is full'));
         });
-        await pressButton(page, /^Import/);
+        await pressButtons(/^Import/)(page);
       },
       expectedText: 'That didn’t save',
     }),
     createScene('done', SEASON_LOG, {
-      act: (page) => pressButton(page, /^Import/),
+      act: pressButtons(/^Import/),
       expectedText: 'catches imported',
     }),
   ];
