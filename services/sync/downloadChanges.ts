@@ -17,8 +17,16 @@ interface Cursor {
   isConfirmed: boolean;
 }
 
+export interface ServerState {
+  /** True if the account has never had a document of this kind. */
+  isEmpty: boolean;
+}
+
 /** Downloads what changed since the stored cursor. An interrupted download resumes at its page. */
-export async function downloadChanges(context: SyncContext, kind: SyncedKind): Promise<void> {
+export async function downloadChanges(
+  context: SyncContext,
+  kind: SyncedKind,
+): Promise<ServerState> {
   const { storage, remote, uid, tombstones } = context;
   const cursorKey = getValueKey(uid, `${kind}Cursor`);
   const startTime = Date.now();
@@ -56,4 +64,5 @@ export async function downloadChanges(context: SyncContext, kind: SyncedKind): P
   if (cursor && !cursor.isConfirmed && startTime - cursor.advancedAt > WRITE_VISIBILITY_MS) {
     await saveCursor({ ...cursor, isConfirmed: true });
   }
+  return { isEmpty: !cursor };
 }

@@ -10,7 +10,7 @@ export async function syncRecords(context: SyncContext): Promise<void> {
     context.tombstones.load(),
   ]);
   for (const kind of ['tackleItems', 'catches'] as const) {
-    await downloadChanges(context, kind);
-    await uploadChanges(context, kind);
+    const serverState = await downloadChanges(context, kind);
+    await uploadChanges(context, kind, serverState);
   }
 }

@@ -14,6 +14,7 @@ import {
 } from '../../domain/sync/syncDocuments';
 import { MediaRefusedError } from '../media/mediaStore';
 import type { RecordCollection } from '../storage/recordCollection';
+import type { ServerState } from './downloadChanges';
 import { mergeDocuments } from './mergeDocuments';
 import { throwIfAborted, type SyncContext } from './syncContext';
 import { uploadDocuments } from './uploadDocuments';
@@ -32,12 +33,20 @@ export function listQueuedRecords<T extends SyncedRecord>(records: RecordCollect
 }
 
 /** Uploads the queued records and tombstones of kind. Rejects if any of them stays queued. */
-export async function uploadChanges(context: SyncContext, kind: SyncedKind): Promise<void> {
+export async function uploadChanges(
+  context: SyncContext,
+  kind: SyncedKind,
+  serverState: ServerState,
+): Promise<void> {
   const errors: unknown[] = [];
 
   async function uploadBatch(batch: SyncDocument[], isRetry: boolean): Promise<SyncDocument[]> {
     try {
-      return await uploadDocuments(context, kind, batch);
+      const ids = batch.map(({ id }) => id);
+      // If a newer version reaches an empty account meanwhile, the rules refuse this write.
+      const serverDocuments =
+        serverState.isEmpty && !isRetry ? [] : await context.remote.readDocuments(kind, ids);
+      return await uploadDocuments(context, kind, batch, serverDocuments);
     } catch (error) {
       const reason = getFailureReason(error);
       // One invalid document, or one that another device has just written, fails its whole batch.

@@ -4,17 +4,16 @@ import { isNewerDocument, type SyncDocument } from '../../domain/sync/syncDocume
 import type { SyncContext } from './syncContext';
 
 /**
- * Uploads the photos, the documents and the posts, in that order, except where the server's version
- * is newer. Returns the versions that won. Each step is idempotent, so a retry repeats them all.
+ * Uploads the photos, the documents and the posts, in that order, except where serverDocuments has
+ * a newer version. Returns the versions that won. Each step is idempotent, so a retry repeats them.
  */
 export async function uploadDocuments(
   context: SyncContext,
   kind: SyncedKind,
   documents: SyncDocument[],
+  serverDocuments: SyncDocument[],
 ): Promise<SyncDocument[]> {
   const { remote } = context;
-  const ids = documents.map(({ id }) => id);
-  const serverDocuments = await remote.readDocuments(kind, ids);
   const serverDocumentsById = new Map(serverDocuments.map((document) => [document.id, document]));
   const winners = documents.map((document) => {
     const serverDocument = serverDocumentsById.get(document.id);

@@ -213,6 +213,27 @@ test('a later edit that arrives during an upload wins', async () => {
   expect(phone.listRecords()).toMatchObject([{ notes: 'Later', syncState: 'synced' }]);
 });
 
+test('the first upload to an account reads no documents by id', async () => {
+  await saveCatch();
+  const readDocuments = vi.spyOn(phone.getRemote(), 'readDocuments');
+
+  await phone.sync();
+
+  expect(readDocuments).not.toHaveBeenCalled();
+});
+
+test('a later version that arrives during the first upload wins', async () => {
+  await saveCatch({ photoKey: 'a.jpg' });
+  await secondPhone.stores.catches.save(
+    buildCatchRecord({ userId: 'ana', notes: 'Later', updatedAt: CATCH_TIME + 1 }),
+  );
+  phone.mediaStore.beforePut = () => secondPhone.sync();
+
+  await phone.sync();
+
+  expect(phone.listRecords()).toMatchObject([{ notes: 'Later', syncState: 'synced' }]);
+});
+
 test('a catch whose post is refused stays failed after the next download', async () => {
   await saveCatch({ ...SHARED_FIELDS, caughtAt: Date.UTC(2100, 0) });
 
