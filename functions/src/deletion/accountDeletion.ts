@@ -50,6 +50,7 @@ export async function purgeAccount(
   await deleteAuthUser(auth, uid);
   await deleteCommunityRecords(firestore, uid);
   await Promise.all([
+    // recursiveDelete starts at 500 deletions a second, the rate that Firestore advises.
     firestore.recursiveDelete(firestore.collection('users').doc(uid)),
     firestore.collection('billingAccounts').doc(uid).delete(),
     deleteDocuments(firestore.collection('media').where('ownerUid', '==', uid)),
