@@ -58,13 +58,15 @@ const CatchForm = memo(function CatchForm({
   const { request } = options;
   const unresolvedResult = useUnresolvedResult(form.defaultValues);
   const result = request ? getSelectableResult(request.result) : unresolvedResult;
+  // A photo without metadata leaves the time empty, and its field is far below the result.
+  const isTimeMissing = errors.caughtAt === 'timeRequired';
 
   const footer = (
     <>
       {form.hasSaveFailed && (
         <Notice tone="danger" icon="alert-circle-outline" message={t('common:saveFailed')} />
       )}
-      <FieldErrorNotice errors={errors} />
+      {isTimeMissing ? <TimeField form={form} /> : <FieldErrorNotice errors={errors} />}
       <Button
         icon="check"
         label={form.isEditing ? t('form.saveChanges') : t('form.save')}
@@ -93,7 +95,7 @@ const CatchForm = memo(function CatchForm({
       <Section title={t('form.story')}>
         <LureField form={form} />
         <SpotField form={form} />
-        <TimeField form={form} />
+        {!isTimeMissing && <TimeField form={form} />}
       </Section>
       <AfterPaint>
         <ExtraFields form={form} />

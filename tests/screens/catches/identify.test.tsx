@@ -137,6 +137,16 @@ test('a gallery photo from another time zone keeps its clock time', async () => 
   expect(await screen.findByText('Monday, Jun 15, 2026 · 16:25')).toBeVisible();
 });
 
+test('a save that lacks the time shows its field beside the save button', async () => {
+  await submitGalleryPhoto(createServices());
+  await screen.findByText('Top matches');
+
+  await pressControl('Save catch');
+
+  await screen.findByText('Pick the time you caught it.');
+  expect(screen.getAllByRole('button').at(-2)).toHaveAccessibleName('Time, When did you catch it?');
+});
+
 test('a gallery photo without metadata asks for the time and gets no position', async () => {
   const services = await submitGalleryPhoto(createServices());
   await screen.findByText('Top matches');
