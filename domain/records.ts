@@ -10,6 +10,8 @@ export interface StoredRecord {
   id: string;
 }
 
+export type RecordLookup<T> = Pick<ReadonlyMap<string, T>, 'get' | 'has'>;
+
 /** A record that is copied to its owner's account. The newest updatedAt wins a conflict. */
 export interface SyncedRecord extends StoredRecord {
   userId: string;

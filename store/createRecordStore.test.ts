@@ -56,6 +56,15 @@ test('compares the newest catch with only one of 10,000', async () => {
   expect(compare).toHaveBeenCalledTimes(1);
 });
 
+test('replaces recordsById on a change, so that a memo of it is recomputed', async () => {
+  const store = await openCatches(createStorage(0));
+  const { recordsById } = store.getState();
+
+  await store.save(buildCatchRecord());
+
+  expect(store.getState().recordsById).not.toBe(recordsById);
+});
+
 test('writes under 4 kB to save one catch among 10,000', async () => {
   const storage = createStorage(10_000);
   const store = await openCatches(storage);

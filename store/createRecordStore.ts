@@ -1,6 +1,6 @@
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
-import { GUEST_ID, type StoredRecord } from '../domain/records';
+import { GUEST_ID, type RecordLookup, type StoredRecord } from '../domain/records';
 import { adoptGuestRecords } from '../services/storage/adoptGuestRecords';
 import type { KeyValueStorage } from '../services/storage/keyValueStorage';
 import type {
@@ -29,6 +29,10 @@ function insertSorted<T>(
     .concat(sortedRecords.slice(endIndex));
 }
 
+function createLookup<T>(recordsById: ReadonlyMap<string, T>): RecordLookup<T> {
+  return { get: (id) => recordsById.get(id), has: (id) => recordsById.has(id) };
+}
+
 export function createRecordStore<T extends StoredRecord>(
   storage: KeyValueStorage,
   ownerId: string,
@@ -36,10 +40,11 @@ export function createRecordStore<T extends StoredRecord>(
 ): RecordStore<T> {
   const recordStorage = createRecordStorage(storage, ownerId, kind);
   const enqueueTask = createTaskQueue();
+  const recordsById = new Map<string, T>();
   const { setState, ...store } = createStore<RecordState<T>>(() => ({
     status: 'loading',
     records: [],
-    recordsById: new Map(),
+    recordsById: createLookup(recordsById),
     unreadableKeys: [],
   }));
 
@@ -48,11 +53,11 @@ export function createRecordStore<T extends StoredRecord>(
     try {
       if (ownerId !== GUEST_ID) await adoptGuestRecords(storage, ownerId, kind);
       const { records, unreadableKeys } = await recordStorage.readAll();
-      const recordsById = new Map(records.map((record) => [record.id, record]));
+      for (const record of records) recordsById.set(record.id, record);
       setState({
         status: 'ready',
         records: records.sort(kind.compare),
-        recordsById,
+        recordsById: createLookup(recordsById),
         unreadableKeys,
       });
     } catch (error) {
@@ -70,30 +75,30 @@ export function createRecordStore<T extends StoredRecord>(
     await recordStorage.remove(removedIds);
 
     const previous = store.getState();
-    const recordsById = new Map(previous.recordsById);
+    const previousCount = recordsById.size;
     for (const record of savedRecords) recordsById.set(record.id, record);
     for (const id of removedIds) recordsById.delete(id);
 
     const changedIds = new Set([...savedRecords.map(({ id }) => id), ...removedIds]);
-    const hasOnlyAdditions = recordsById.size === previous.recordsById.size + changedIds.size;
+    const hasOnlyAdditions = recordsById.size === previousCount + changedIds.size;
     const unchangedRecords = hasOnlyAdditions
       ? previous.records
       : previous.records.filter(({ id }) => !changedIds.has(id));
     const changedRecords = [...changedIds].flatMap((id) => recordsById.get(id) ?? []);
     setState({
       records: insertSorted(unchangedRecords, changedRecords, kind.compare),
-      recordsById,
+      recordsById: createLookup(recordsById),
     });
   }
 
   const transact: RecordCollection<T>['transact'] = (plan) =>
     enqueueTask(async () => {
       await readRecords();
-      await writeChanges(plan(store.getState().recordsById));
+      await writeChanges(plan(recordsById));
     });
 
   const updateAll: RecordCollection<T>['updateAll'] = (ids, change) =>
-    transact((recordsById) => ({
+    transact(() => ({
       savedRecords: ids.flatMap((id) => {
         const record = recordsById.get(id);
         const changedRecord = record && change(record);
@@ -109,6 +114,6 @@ export function createRecordStore<T extends StoredRecord>(
     save: (record) => transact(() => ({ savedRecords: [record] })),
     saveAll: (savedRecords) => transact(() => ({ savedRecords })),
     update: (id, change) => updateAll([id], change),
-    remove: (id) => transact((recordsById) => ({ removedIds: recordsById.has(id) ? [id] : [] })),
+    remove: (id) => transact(() => ({ removedIds: recordsById.has(id) ? [id] : [] })),
   };
 }

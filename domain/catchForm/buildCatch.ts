@@ -1,7 +1,7 @@
 import { createCatch, createCatchTime, getCatchPosition, type Catch } from '../catches';
 import { UNKNOWN_CONDITIONS } from '../conditions';
 import { roundPosition, type Position } from '../position';
-import { markEdited } from '../records';
+import { markEdited, type RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import { MINUTE_MS } from '../time';
 import { pickCopiedFields, type CatchFormValues } from './formValues';
@@ -13,7 +13,7 @@ const MAX_FIX_AGE_MS = 30 * MINUTE_MS;
 export interface CatchFormContext {
   userId: string;
   time: number;
-  spotsById: ReadonlyMap<string, Spot>;
+  spotsById: RecordLookup<Spot>;
   /** The stored catch, when the form edits one. */
   existingCatch?: Catch;
 }

@@ -1,7 +1,7 @@
 import { createCatch, type Catch } from '../catches';
 import type { StoredPhoto } from '../photos';
 import { calculateDistanceKm, type Position } from '../position';
-import { GUEST_ID } from '../records';
+import { GUEST_ID, type RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import { toCatchLure, type TackleItem } from '../tackle';
 import { DAY_MS } from '../time';
@@ -29,8 +29,8 @@ export interface PrefillContext {
   anglerPosition: Position | null;
   /** Newest first. */
   catches: readonly Catch[];
-  spotsById: ReadonlyMap<string, Spot>;
-  tackleItemsById: ReadonlyMap<string, TackleItem>;
+  spotsById: RecordLookup<Spot>;
+  tackleItemsById: RecordLookup<TackleItem>;
 }
 
 /** Returns the form of a new catch. A catch of the last day starts with the last spot and lure. */

@@ -4,9 +4,10 @@ import { getLureType } from '../../data/lureTypes';
 import { findSpecies, findSpeciesByName } from '../../data/species';
 import type { Catch } from '../catches';
 import { removeAccents } from '../removeAccents';
+import type { RecordLookup } from '../records';
 import type { Spot } from '../spots';
 
-type SpotsById = ReadonlyMap<string, Spot>;
+type SpotsById = RecordLookup<Spot>;
 
 /** Removes case and accents, and the apostrophes that keyboards write in different ways. */
 function normalizeText(text: string): string {

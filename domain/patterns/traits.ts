@@ -1,5 +1,6 @@
 import type { Catch } from '../catches';
 import { getLureKey } from '../log/catchFilters';
+import type { RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import type { UnitSystem } from '../units';
 import { findBand, type Band } from './bands';
@@ -7,7 +8,7 @@ import { getCatchDayPart } from './timeOfDay';
 
 export interface PatternContext {
   units: UnitSystem;
-  spotsById: ReadonlyMap<string, Spot>;
+  spotsById: RecordLookup<Spot>;
 }
 
 /** The circumstances that a finding can name, the most useful first. */

@@ -3,6 +3,7 @@ import Papa from 'papaparse';
 import { getLureType } from '../../data/lureTypes';
 import { findSpecies } from '../../data/species';
 import type { Catch } from '../catches';
+import type { RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import { isFixedOffset, toWallClockDate } from '../time';
 import { convertFromMetric, getUnitSymbol, type Quantity, type UnitSystem } from '../units';
@@ -11,7 +12,7 @@ import { hasTimeOfDay } from './unknownTime';
 
 export interface CsvOptions {
   units: UnitSystem;
-  spotsById: ReadonlyMap<string, Spot>;
+  spotsById: RecordLookup<Spot>;
 }
 
 type Cell = string | number | null | undefined;

@@ -1,10 +1,13 @@
+import type { RecordLookup } from '../../domain/records';
+
 export type LoadStatus = 'loading' | 'ready' | 'error';
 
 export interface RecordState<T> {
   status: LoadStatus;
   /** In the order of the record kind. A new array on every change, so it can key a memo. */
   records: readonly T[];
-  recordsById: ReadonlyMap<string, T>;
+  /** Also new on every change. It is a view and not a copy, so it finds the latest records. */
+  recordsById: RecordLookup<T>;
   unreadableKeys: readonly string[];
 }
 

@@ -1,13 +1,18 @@
 import type { Catch } from '../../catches';
 import type { IdentificationRequest } from '../../identificationRequests';
-import { createSyncFields, type StoredRecord, type SyncedRecord } from '../../records';
+import {
+  createSyncFields,
+  type RecordLookup,
+  type StoredRecord,
+  type SyncedRecord,
+} from '../../records';
 import type { BackupRecords, BackupRecordTypes } from './recordSchemas';
 
 interface VersionedRecord extends StoredRecord {
   updatedAt: number;
 }
 
-type RecordsById = ReadonlyMap<string, VersionedRecord>;
+type RecordsById = RecordLookup<VersionedRecord>;
 
 export interface MergePlan<T> {
   /** The versions to write. */
@@ -41,7 +46,7 @@ export function planMerge<T extends VersionedRecord>(
 /** As planMerge, except that the winning version takes a location that only the other one has. */
 export function planCatchMerge(
   backupCatches: readonly Catch[],
-  catchesById: ReadonlyMap<string, Catch>,
+  catchesById: RecordLookup<Catch>,
   tombstonesById: RecordsById,
 ): MergePlan<Catch> {
   const { savedRecords, deletedRecords } = planMerge(backupCatches, catchesById, tombstonesById);
