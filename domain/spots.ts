@@ -1,10 +1,13 @@
 import { object, string, type ObjectSchema } from 'yup';
 
-import type { Position } from './position';
+import { calculateDistanceKm, type Position } from './position';
 import type { StoredRecord } from './records';
 import { CLARITIES, COVERS, type Clarity, type Cover } from './water';
 
 export const SPOT_LIMITS = { maxNameLength: 40, maxNotesLength: 2000 } as const;
+
+/** Covers a cast, a boat's drift and the error of a position fix. */
+const SPOT_RADIUS_KM = 0.15;
 
 /** The fields of the spot form. */
 export interface SpotDetails {
@@ -45,6 +48,13 @@ export function getSpotDetails({ name, clarity, cover, notes }: Spot): SpotDetai
 /** Returns spot with changes made at time. updatedAt increases even if the clock was set back. */
 export function editSpot(spot: Spot, changes: Partial<SpotDetails & Position>, time: number): Spot {
   return { ...spot, ...changes, updatedAt: Math.max(time, spot.updatedAt + 1) };
+}
+
+/** Returns the nearest of the spots that are within SPOT_RADIUS_KM of position. */
+export function findSpotAt(spots: readonly Spot[], position: Position): Spot | undefined {
+  return spots
+    .filter((spot) => calculateDistanceKm(spot, position) <= SPOT_RADIUS_KM)
+    .sort((a, b) => calculateDistanceKm(a, position) - calculateDistanceKm(b, position))[0];
 }
 
 /** Returns the spots whose name or notes contain query, in any letter case. */

@@ -12,6 +12,7 @@ import { applyResultToForm } from '../../domain/catchForm/suggestions';
 import { validateCatchForm, type CatchFormErrors } from '../../domain/catchForm/validateCatchForm';
 import type { Catch } from '../../domain/catches';
 import { isAwaitingResult, type IdentificationRequest } from '../../domain/identificationRequests';
+import { findSpotAt } from '../../domain/spots';
 import { reportError } from '../../services/reportError';
 import { useServices } from '../useServices';
 import { useStores } from '../useStores';
@@ -95,8 +96,17 @@ export function useCatchForm({ request, onSaved, ...source }: CatchFormOptions):
     );
     if (isEditing || !isCatchRecent) return;
     const position = await location.getPosition();
-    if (position)
-      await setValues((values) => ({ ...values, deviceFix: { position, time: Date.now() } }));
+    if (!position) return;
+    // The spot at which the angler is replaces the last one, unless a spot was chosen.
+    const hasSpotHint = Boolean(source.spotId ?? source.repeatId);
+    const spot = hasSpotHint
+      ? undefined
+      : findSpotAt(spots.getState().records, defaultValues.position ?? position);
+    await setValues((values) => ({
+      ...values,
+      deviceFix: { position, time: Date.now() },
+      ...(spot && values.spotId === defaultValues.spotId && { spotId: spot.id }),
+    }));
   });
   useEffect(() => {
     requestDeviceFix().catch(reportError);
