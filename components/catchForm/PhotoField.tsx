@@ -1,16 +1,18 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { spacing } from '../../constants/theme';
+import { hasSpecies } from '../../domain/catchForm/formValues';
 import { toPhotoFields } from '../../domain/catchForm/prefill';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
 import { usePhotoSources } from '../../hooks/catches/usePhotoSources';
 import { PhotoFrame } from '../catches/PhotoFrame';
-import { Card } from '../ui/Card';
 import { IconButton } from '../ui/IconButton';
 import { Row } from '../ui/Layout';
 import { ListRow } from '../ui/ListRow';
+import { RowGroup } from '../ui/RowGroup';
 
 export function PhotoField({
   form,
@@ -31,14 +33,22 @@ export function PhotoField({
 
   if (photoUri === null) {
     return (
-      <Card isFlush>
+      <RowGroup>
         <ListRow
           icon="image-plus"
           title={t('photo.add')}
           subtitle={t('photo.addHint')}
           onPress={choosePhoto}
         />
-      </Card>
+        {!form.isEditing && !hasSpecies(form.defaultValues) && (
+          <ListRow
+            icon="camera-outline"
+            title={t('photo.identify')}
+            subtitle={t('photo.identifyHint')}
+            onPress={() => router.dismissTo('/identify?mode=fish')}
+          />
+        )}
+      </RowGroup>
     );
   }
   return (

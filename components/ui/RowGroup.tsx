@@ -7,7 +7,7 @@ import { Divider } from './Layout';
 export function RowGroup({ children }: { children: ReactNode }): ReactElement {
   return (
     <Card isFlush>
-      {Children.map(children, (child, index) => (
+      {Children.map(Children.toArray(children), (child, index) => (
         <>
           {index > 0 && <Divider />}
           {child}

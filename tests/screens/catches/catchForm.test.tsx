@@ -56,6 +56,35 @@ test('a refused save names the first invalid field', async () => {
   expect(await screen.findByText('Species: Choose a species, or type its name.')).toBeVisible();
 });
 
+test('a new catch without a species leads to the camera', async () => {
+  await renderApp('/log');
+  await pressControl('Log your first catch');
+
+  await pressControl(/Not sure what it is/);
+
+  expect(await screen.findByRole('radio', { name: 'Fish' })).toBeChecked();
+});
+
+describe('with the phone at a saved spot', () => {
+  const records = createSampleRecords(1);
+  const createServices = () => createTestServices({ records, position: records.spots[2] });
+
+  test('a new catch takes that spot instead of the last one', async () => {
+    await renderApp(WALLEYE_FORM_URL, createServices());
+
+    expect(await screen.findByRole('button', { name: 'Spot, Crystal Bay docks' })).toBeVisible();
+  });
+
+  test('a catch logged from another spot keeps it', async () => {
+    const services = await renderApp(`${WALLEYE_FORM_URL}&spotId=spot-1`, createServices());
+
+    await pressControl('Save catch');
+
+    await screen.findByText('Catch saved');
+    expect(readStoredRecords(services, 'catches').at(-1).spotId).toBe('spot-1');
+  });
+});
+
 test('a common bait is chosen without typing', async () => {
   await renderApp(WALLEYE_FORM_URL);
   await pressControl('Lure, Choose a lure');
