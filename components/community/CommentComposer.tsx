@@ -1,6 +1,6 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type TextInput as NativeTextInput } from 'react-native';
 
 import { MAX_COMMENT_LENGTH } from '../../domain/community/comments';
 import type { CommentDraft } from '../../hooks/community/useComments';
@@ -12,7 +12,12 @@ import { TextInput } from '../ui/TextInput';
 
 const COUNTER_THRESHOLD = 50;
 
-export function CommentComposer({ draft }: { draft: CommentDraft }): ReactElement {
+interface CommentComposerProps {
+  draft: CommentDraft;
+  inputRef: Ref<NativeTextInput>;
+}
+
+export function CommentComposer({ draft, inputRef }: CommentComposerProps): ReactElement {
   const { t } = useTranslation('community');
   const remainingCount = MAX_COMMENT_LENGTH - draft.text.length;
   return (
@@ -25,6 +30,7 @@ export function CommentComposer({ draft }: { draft: CommentDraft }): ReactElemen
       <Row align="flex-end">
         <View style={[fieldStyles.box, styles.box]}>
           <TextInput
+            ref={inputRef}
             multiline
             aria-label={t('comments.placeholder')}
             placeholder={t('comments.placeholder')}

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import { useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, type TextInput } from 'react-native';
 
 import { spacing } from '../../constants/theme';
 import type { FeedPost } from '../../domain/community/posts';
@@ -47,16 +47,22 @@ function PostWithComments({ post }: { post: FeedPost }): ReactElement {
   const draft = useCommentDraft(post.id);
   const options = useContentOptions();
   const scrollViewRef = useRef<ScrollView>(null);
+  const inputRef = useRef<TextInput>(null);
 
   function scrollToNewestComment(): void {
     scrollViewRef.current?.scrollToEnd();
+  }
+
+  function startComment(): void {
+    scrollToNewestComment();
+    inputRef.current?.focus();
   }
 
   return (
     <Screen
       isScrollable={false}
       header={<StackHeader title={t('post.title')} />}
-      footer={!post.hidden && <CommentComposer draft={draft} />}
+      footer={!post.hidden && <CommentComposer draft={draft} inputRef={inputRef} />}
     >
       <ScrollView
         ref={scrollViewRef}
@@ -65,11 +71,7 @@ function PostWithComments({ post }: { post: FeedPost }): ReactElement {
         onContentSizeChange={() => draft.pendingText !== null && scrollToNewestComment()}
       >
         {post.hidden && <Notice icon="eye-off-outline" tone="trophy" message={t('post.hidden')} />}
-        <PostCard
-          post={post}
-          onOpenOptions={options.openOptions}
-          onComment={scrollToNewestComment}
-        />
+        <PostCard post={post} onOpenOptions={options.openOptions} onComment={startComment} />
         {!post.hidden && (
           <CommentList
             thread={thread}

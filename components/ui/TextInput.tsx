@@ -1,5 +1,5 @@
 import { BottomSheetTextInput } from '@gorhom/bottom-sheet';
-import { createContext, use, type ReactElement } from 'react';
+import { createContext, use, type ElementType, type ReactElement, type Ref } from 'react';
 import { TextInput as NativeTextInput, StyleSheet, type TextInputProps } from 'react-native';
 
 import { colors, fonts, spacing } from '../../constants/theme';
@@ -7,9 +7,15 @@ import { MAX_FONT_SCALE } from './Text';
 
 export const IsInSheetContext = createContext(false);
 
+interface ThemedInputProps extends TextInputProps {
+  ref?: Ref<NativeTextInput>;
+}
+
 /** The themed input of TextField and SearchField. A sheet needs its own, to follow the keyboard. */
-export function TextInput({ style, ...props }: TextInputProps): ReactElement {
-  const Input = use(IsInSheetContext) ? BottomSheetTextInput : NativeTextInput;
+export function TextInput({ style, ...props }: ThemedInputProps): ReactElement {
+  const Input: ElementType<TextInputProps> = use(IsInSheetContext)
+    ? BottomSheetTextInput
+    : NativeTextInput;
   return (
     <Input
       keyboardAppearance="dark"

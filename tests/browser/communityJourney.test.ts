@@ -104,8 +104,16 @@ test('his like reaches her as a banner', async () => {
   await expectTextCount(ana, `${benLogin.displayName} liked your catch`, 1);
 });
 
-test('the banner for his comment opens the post with that comment', async () => {
+test('the comment button of the open post focuses the comment field', async () => {
   await ben.getByText(caption).click();
+  await ben.getByLabel('Add a comment').waitFor();
+
+  await pressButton(ben, /^Comment,/);
+
+  expect(await ben.locator(':focus').getAttribute('aria-label')).toBe('Add a comment');
+});
+
+test('the banner for his comment opens the post with that comment', async () => {
   await ben.getByLabel('Add a comment').fill('How deep?');
   await pressButton(ben, 'Send comment');
 
