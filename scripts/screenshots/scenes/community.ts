@@ -1,3 +1,5 @@
+import { setTimeout } from 'node:timers/promises';
+
 import { initializeApp } from 'firebase-admin/app';
 import { getAuth } from 'firebase-admin/auth';
 import { getFirestore } from 'firebase-admin/firestore';
@@ -14,10 +16,13 @@ import {
   seedReactions,
 } from '../../../dev/seed/seedCommunity';
 import type { TestLogin } from '../../../dev/seed/testLogins';
+import { SECOND_MS } from '../../../domain/time';
 import { pressButtons } from '../pressButtons';
 import type { Scene } from '../scene';
 
 const FIRESTORE_URL_PATTERN = `http://${LOOPBACK_HOST}:${PORTS.firestore}/**`;
+const NEARBY_AREA = { lat: 44.9, lon: -93.6 };
+const MAX_POLL_COUNT = 120;
 
 function createLogin(uid: string, displayName: string): TestLogin {
   return { uid, displayName, email: `${uid}@riffle.test`, password: uid, isPro: false };
@@ -49,6 +54,19 @@ async function seedScenes(): Promise<void> {
   await seedFollow(firestore, uid, 'seed-maya');
   await seedFollow(firestore, uid, 'seed-tou');
   await seedFollow(firestore, 'seed-ingrid', uid);
+}
+
+/** The triggers write areas after the posts, and the Nearby feed reads them only once. */
+async function waitForAreas(): Promise<void> {
+  const areaQuery = firestore
+    .collection('areas')
+    .where('roundedLat', '==', NEARBY_AREA.lat)
+    .where('roundedLon', '==', NEARBY_AREA.lon);
+  for (let attempt = 0; attempt < MAX_POLL_COUNT; attempt++) {
+    if (!(await areaQuery.get()).empty) return;
+    await setTimeout(SECOND_MS);
+  }
+  throw new Error(`No trigger wrote to areas/ within ${MAX_POLL_COUNT} seconds`);
 }
 
 function waitForPhoto(page: Page): Promise<void> {
@@ -88,7 +106,7 @@ const ACTIVE_MEMBER_SCENES: Scene[] = [
   { name: 'feed-following', act: waitForPhoto, expectedText: 'Maya Okafor' },
   {
     name: 'feed-nearby',
-    path: '/feed?lat=44.9&lon=-93.6',
+    path: `/feed?lat=${NEARBY_AREA.lat}&lon=${NEARBY_AREA.lon}`,
     act: waitForPhoto,
     expectedText: 'What’s working here',
   },
@@ -192,6 +210,7 @@ const NEW_MEMBER_SCENES: Scene[] = [
 
 export async function createScenes(): Promise<Scene[]> {
   await seedScenes();
+  await waitForAreas();
   return [
     { name: 'feed-guest', path: '/feed', expectedText: 'Fish with friends' },
     ...ACTIVE_MEMBER_SCENES.map((scene) => ({ path: '/feed', login: ACTIVE_LOGIN, ...scene })),
