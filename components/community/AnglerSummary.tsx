@@ -32,9 +32,9 @@ export function AnglerSummary({ profile }: { profile: AnglerProfile }): ReactEle
       </Row>
       <StatStrip
         stats={[
-          { label: t('profile.catches'), value: String(profile.postCount) },
-          { label: t('profile.followers'), value: String(profile.followerCount) },
-          { label: t('profile.following'), value: String(profile.followeeCount) },
+          { label: t('profile.catches'), value: profile.postCount },
+          { label: t('profile.followers'), value: profile.followerCount },
+          { label: t('profile.following'), value: profile.followeeCount },
         ]}
       />
       <FollowButton anglerId={profile.id} placement="profile" />

@@ -18,12 +18,12 @@ export function LogStats({ catches, todayNumber }: LogStatsProps): ReactElement 
       stats={[
         {
           label: t('stats.catches', { count: catches.length }),
-          value: t('number', { count: catches.length }),
+          value: catches.length,
         },
-        { label: t('stats.species'), value: String(selectSpeciesRecords(catches).size) },
+        { label: t('stats.species'), value: selectSpeciesRecords(catches).size },
         {
           label: t('stats.streak'),
-          value: String(getCurrentDayCount(selectStreaks(catches), todayNumber)),
+          value: getCurrentDayCount(selectStreaks(catches), todayNumber),
         },
       ]}
     />

@@ -12,7 +12,7 @@ import { BAR_PICTURE_WIDTH, getBarColor, getMaxCount, type ChartProps } from './
 const MAX_BAR_COUNT = 9;
 
 export function BarChart({ bars }: ChartProps): ReactElement {
-  const { t } = useTranslation('log');
+  const { t } = useTranslation(['log', 'common']);
   const shownBars = bars.slice(0, MAX_BAR_COUNT);
   const otherCount = sumCounts(bars.slice(MAX_BAR_COUNT));
   const maxCount = getMaxCount(shownBars);
@@ -30,7 +30,7 @@ export function BarChart({ bars }: ChartProps): ReactElement {
               <Text isFlexible variant="caption" numberOfLines={2}>
                 {label}
               </Text>
-              <Text variant="label">{t('number', { count })}</Text>
+              <Text variant="label">{t('common:number', { count })}</Text>
             </Row>
             <ProgressBar fraction={count / maxCount} color={getBarColor(count, maxCount)} />
           </Column>

@@ -18,7 +18,6 @@ export function ProfileStats({ catches }: { catches: readonly Catch[] }): ReactE
     [catches],
   );
   const catchDayCount = sumBy(streaks, ({ dayCount }) => dayCount);
-  const formatCount = (count: number): string => t('log:number', { count });
 
   return (
     <Section title={t('stats.title')}>
@@ -27,14 +26,14 @@ export function ProfileStats({ catches }: { catches: readonly Catch[] }): ReactE
           {
             icon: 'fish',
             label: t('log:stats.catches', { count: catches.length }),
-            value: formatCount(catches.length),
+            value: catches.length,
           },
           {
             icon: 'shape',
             label: t('log:stats.species'),
-            value: formatCount(selectSpeciesRecords(catches).size),
+            value: selectSpeciesRecords(catches).size,
           },
-          { icon: 'waves', label: t('stats.released'), value: formatCount(releasedCount) },
+          { icon: 'waves', label: t('stats.released'), value: releasedCount },
         ]}
       />
       <StatStrip
@@ -43,19 +42,19 @@ export function ProfileStats({ catches }: { catches: readonly Catch[] }): ReactE
             icon: 'calendar-check',
             color: 'trophy',
             label: t('stats.catchDays'),
-            value: formatCount(catchDayCount),
+            value: catchDayCount,
           },
           {
             icon: 'fire',
             color: 'trophy',
             label: t('log:stats.streak'),
-            value: formatCount(getCurrentDayCount(streaks, todayNumber)),
+            value: getCurrentDayCount(streaks, todayNumber),
           },
           {
             icon: 'medal',
             color: 'trophy',
             label: t('stats.longestStreak'),
-            value: formatCount(getLongestDayCount(streaks)),
+            value: getLongestDayCount(streaks),
           },
         ]}
       />

@@ -66,7 +66,7 @@ function RecordStats({ speciesRecord }: { speciesRecord: SpeciesRecord }): React
         {
           icon: 'fish',
           label: t('stats.catches', { count: catchCount }),
-          value: t('number', { count: catchCount }),
+          value: catchCount,
         },
         {
           icon: 'trophy',

@@ -22,8 +22,8 @@ export function SpotResults({ catches }: { catches: readonly Catch[] }): ReactEl
   if (catches.length === 0) return <Notice icon="hook" message={t('spots.sheet.noCatches')} />;
 
   const stats: Stat[] = [
-    { label: t('spots.sheet.catches', { count: catches.length }), value: String(catches.length) },
-    { label: t('spots.sheet.species'), value: String(speciesCount) },
+    { label: t('spots.sheet.catches', { count: catches.length }), value: catches.length },
+    { label: t('spots.sheet.species'), value: speciesCount },
   ];
   if (longestLengthCm !== null) {
     stats.push({

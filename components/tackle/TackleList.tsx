@@ -46,15 +46,15 @@ export function TackleList({ items }: { items: readonly TackleItem[] }): ReactEl
           {
             icon: 'hook',
             label: t('box.lures', { count: items.length }),
-            value: String(items.length),
+            value: items.length,
           },
           {
             icon: 'fish',
             color: 'data',
             label: t('box.catches', { count: catchCount }),
-            value: String(catchCount),
+            value: catchCount,
           },
-          { icon: 'sleep', color: 'trophy', label: t('box.unused'), value: String(unusedCount) },
+          { icon: 'sleep', color: 'trophy', label: t('box.unused'), value: unusedCount },
         ]}
       />
       <TackleActions />

@@ -18,7 +18,7 @@ export function BackupCountStrip({ counts }: { counts: BackupCounts }): ReactEle
       stats={ICONS.map(([kind, icon]) => ({
         icon,
         label: t(`counts.${kind}`),
-        value: t('number', { count: counts[kind] }),
+        value: counts[kind],
       }))}
     />
   );

@@ -18,7 +18,7 @@ export function ImportSummary({
   fileName: string;
   preview: ImportPreview;
 }): ReactElement {
-  const { t } = useTranslation('transfer');
+  const { t } = useTranslation(['transfer', 'common']);
   const { formatDate } = useFormatters();
   const { catches, duplicateCount, warnings } = preview;
   const sortedCatches = useMemo(
@@ -47,7 +47,7 @@ export function ImportSummary({
         </Row>
         <Column accessible>
           <Row isWrapping align="baseline">
-            <Text variant="display">{t('number', { count: catches.length })}</Text>
+            <Text variant="display">{t('common:number', { count: catches.length })}</Text>
             <Text variant="heading">{t('preview.ready', { count: catches.length })}</Text>
           </Row>
           <Text>{describeCatches()}</Text>
@@ -58,19 +58,19 @@ export function ImportSummary({
           {
             icon: 'fish',
             label: t('preview.species'),
-            value: t('number', { count: speciesCount }),
+            value: speciesCount,
           },
           {
             icon: 'check-all',
             color: 'data',
             label: t('preview.duplicates'),
-            value: t('number', { count: duplicateCount }),
+            value: duplicateCount,
           },
           {
             icon: 'table-row-remove',
             color: skippedCount > 0 ? 'trophy' : 'textMuted',
             label: t('preview.skipped'),
-            value: t('number', { count: skippedCount }),
+            value: skippedCount,
           },
         ]}
       />

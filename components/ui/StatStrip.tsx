@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { colors, spacing, type ColorName } from '../../constants/theme';
@@ -9,14 +10,18 @@ import { Text } from './Text';
 
 export interface Stat {
   label: string;
-  value: string;
+  /** A number is shown with thousands separators. */
+  value: string | number;
   icon?: IconName;
   color?: ColorName;
 }
 
 /** Two to four small statistics side by side. */
 export function StatStrip({ stats }: { stats: readonly Stat[] }): ReactElement {
-  const hasLongValue = stats.some(({ value }) => value.length * stats.length > 20);
+  const { t } = useTranslation();
+  const formatValue = (value: Stat['value']): string =>
+    typeof value === 'number' ? t('number', { count: value }) : value;
+  const hasLongValue = stats.some(({ value }) => formatValue(value).length * stats.length > 20);
   return (
     <Card isFlush style={styles.strip}>
       {stats.map(({ label, value, icon, color = 'primary' }, index) => (
@@ -34,7 +39,7 @@ export function StatStrip({ stats }: { stats: readonly Stat[] }): ReactElement {
             variant={hasLongValue ? 'bodyStrong' : 'figure'}
             maxFontSizeMultiplier={stats.length > 3 ? 1 : 1.15}
           >
-            {value}
+            {formatValue(value)}
           </Text>
           <Text isCentered variant="caption" color="textMuted" maxFontSizeMultiplier={1.15}>
             {label}

@@ -31,6 +31,12 @@ function expectStoredItem(services, fields) {
   );
 }
 
+test('the catch count has a thousands separator', async () => {
+  await renderApp('/tackle', createTestServices({ records: createSampleRecords(1000) }));
+
+  expect(await screen.findByText('1,000')).toBeVisible();
+});
+
 test('a product found offline despite a typo is added to the box', async () => {
   const services = await renderApp('/catalogue', createTestServices({ isOnline: false }));
   await enterText('Search lures', 'rapla husky');
