@@ -9,7 +9,7 @@ import type { LoadStatus, RecordState } from '../services/storage/recordCollecti
 import type { RecordStore } from '../store/createRecordStore';
 import { useStores } from './useStores';
 
-function useStoreLoad<T>(store: RecordStore<T>): void {
+export function useStoreLoad<T>(store: RecordStore<T>): void {
   useEffect(() => {
     store.load().catch(reportError);
   }, [store]);
@@ -29,6 +29,13 @@ export function useLoadStatus<T>(store: RecordStore<T>): LoadStatus {
 
 export function useCatches(): RecordState<Catch> {
   return useRecords(useStores().catches);
+}
+
+/** A change of another catch causes no render. */
+export function useCatch(id: string): Catch | undefined {
+  const { catches } = useStores();
+  useStoreLoad(catches);
+  return useStore(catches, ({ recordsById }) => recordsById.get(id));
 }
 
 export function useSpots(): RecordState<Spot> {

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import type { Catch } from '../../domain/catches';
 import { useLastDefined } from '../../hooks/useLastDefined';
-import { useCatches } from '../../hooks/useRecords';
+import { useCatch } from '../../hooks/useRecords';
 import { CatchCelebration } from '../achievements/CatchCelebration';
 import { AfterPaint } from '../ui/AfterPaint';
 import { Button } from '../ui/Button';
@@ -32,7 +32,7 @@ export function CatchDetailScreen({
   catchId,
   isNew = false,
 }: CatchDetailScreenProps): ReactElement {
-  const record = useLastDefined(useCatches().recordsById.get(catchId));
+  const record = useLastDefined(useCatch(catchId));
   return record ? <CatchDetail record={record} isNew={isNew} /> : <MissingCatchScreen />;
 }
 
@@ -71,18 +71,27 @@ function CatchDetail({ record, isNew }: { record: Catch; isNew: boolean }): Reac
       {isNew && <CatchCelebration record={record} />}
       <CatchSummary record={record} />
       <AfterPaint>
-        <CatchNotices record={record} />
-        <CatchFacts record={record} />
-        {record.notes !== '' && (
-          <Section title={t('form.notes')}>
-            <Card>
-              <Text selectable>{record.notes}</Text>
-            </Card>
-          </Section>
-        )}
-        <CatchConditions record={record} />
-        <CatchActions record={record} />
+        <CatchSections record={record} />
       </AfterPaint>
     </Screen>
+  );
+}
+
+function CatchSections({ record }: { record: Catch }): ReactElement {
+  const { t } = useTranslation('catches');
+  return (
+    <>
+      <CatchNotices record={record} />
+      <CatchFacts record={record} />
+      {record.notes !== '' && (
+        <Section title={t('form.notes')}>
+          <Card>
+            <Text selectable>{record.notes}</Text>
+          </Card>
+        </Section>
+      )}
+      <CatchConditions record={record} />
+      <CatchActions record={record} />
+    </>
   );
 }

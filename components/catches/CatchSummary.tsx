@@ -25,9 +25,6 @@ export function CatchSummary({ record }: { record: Catch }): ReactElement {
   const { formatSpeciesName } = useFormatters();
   const image = useCatchImage(record);
   const hasPainted = useHasPainted();
-  const sizeStats = useSizeStats(record);
-  const species = findSpecies(record.speciesId);
-  const { isReleased, aiConfidence } = record;
 
   return (
     <>
@@ -42,32 +39,40 @@ export function CatchSummary({ record }: { record: Catch }): ReactElement {
         <Text role="heading" variant="title">
           {formatSpeciesName(record)}
         </Text>
-        <Row isWrapping>
-          {species && <RarityBadge rarity={species.rarity} />}
-          {isReleased !== null && (
-            <Badge
-              icon={isReleased ? 'waves' : 'basket-outline'}
-              label={isReleased ? t('detail.released') : t('detail.kept')}
-            />
-          )}
-          {aiConfidence !== null && (
-            <Badge
-              icon="camera-outline"
-              label={t('detail.photoMatch', { percent: toConfidencePercent(aiConfidence) })}
-            />
-          )}
-          {record.shared && (
-            <Badge tone="primary" icon="account-group" label={t('detail.shared')} />
-          )}
-          <SyncBadge syncState={record.syncState} />
-        </Row>
+        {hasPainted && <StatusBadges record={record} />}
       </Column>
-      {sizeStats.length > 0 && <StatStrip stats={sizeStats} />}
+      {hasPainted && <SizeStats record={record} />}
     </>
   );
 }
 
-function useSizeStats({ speciesId, lengthCm, lengthSource, weightKg }: Catch): Stat[] {
+function StatusBadges({ record }: { record: Catch }): ReactElement {
+  const { t } = useTranslation('catches');
+  const species = findSpecies(record.speciesId);
+  const { isReleased, aiConfidence } = record;
+  return (
+    <Row isWrapping>
+      {species && <RarityBadge rarity={species.rarity} />}
+      {isReleased !== null && (
+        <Badge
+          icon={isReleased ? 'waves' : 'basket-outline'}
+          label={isReleased ? t('detail.released') : t('detail.kept')}
+        />
+      )}
+      {aiConfidence !== null && (
+        <Badge
+          icon="camera-outline"
+          label={t('detail.photoMatch', { percent: toConfidencePercent(aiConfidence) })}
+        />
+      )}
+      {record.shared && <Badge tone="primary" icon="account-group" label={t('detail.shared')} />}
+      <SyncBadge syncState={record.syncState} />
+    </Row>
+  );
+}
+
+function SizeStats({ record }: { record: Catch }): ReactElement | null {
+  const { speciesId, lengthCm, lengthSource, weightKg } = record;
   const { t } = useTranslation('catches');
   const { formatQuantity } = useFormatters();
   const species = findSpecies(speciesId);
@@ -87,7 +92,7 @@ function useSizeStats({ speciesId, lengthCm, lengthSource, weightKg }: Catch): S
       value: formatQuantity('weight', shownWeightKg),
     });
   }
-  return stats;
+  return stats.length > 0 ? <StatStrip stats={stats} /> : null;
 }
 
 const styles = StyleSheet.create({

@@ -6,12 +6,12 @@ import { MissingCatchScreen } from '../../../components/catches/MissingCatchScre
 import { CatchFormScreen } from '../../../components/catchForm/CatchFormScreen';
 import { navigateBack } from '../../../hooks/navigateBack';
 import { useLastDefined } from '../../../hooks/useLastDefined';
-import { useCatches } from '../../../hooks/useRecords';
+import { useCatch } from '../../../hooks/useRecords';
 
 export default function EditCatchRoute(): ReactElement {
   const { t } = useTranslation('catches');
   const { id } = useLocalSearchParams<{ id: string }>();
-  const record = useLastDefined(useCatches().recordsById.get(id));
+  const record = useLastDefined(useCatch(id));
   if (!record) return <MissingCatchScreen />;
   return <CatchFormScreen title={t('form.editTitle')} catchId={id} onSaved={navigateBack} />;
 }
