@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 
 import { useProfileSync } from '../../hooks/account/useProfileSync';
 import { useReceiptSync } from '../../hooks/account/useReceiptSync';
+import { useCatchFormPreload } from '../../hooks/catches/useCatchFormPreload';
 import { useIdentificationQueue } from '../../hooks/identify/useIdentificationQueue';
 import { useSpotDeletionRecovery } from '../../hooks/spots/useSpotDeletionRecovery';
 import { useConditionsBackfill } from '../../hooks/today/useConditionsBackfill';
@@ -32,5 +33,6 @@ function RunningTasks(): ReactElement {
   useWidgetUpdates();
   useSpotDeletionRecovery();
   useStorageCleanup();
+  useCatchFormPreload();
   return <NotificationBanner />;
 }

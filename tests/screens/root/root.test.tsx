@@ -1,5 +1,6 @@
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 
+import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { createTestServices } from '../../support/createTestServices';
 import { pressControl, renderApp } from '../../support/renderApp';
 
@@ -18,4 +19,15 @@ test('the app opens on retry after storage failed at start', async () => {
   await pressControl('Try again');
 
   expect(await screen.findByRole('tab', { name: 'Today' })).toBeVisible();
+});
+
+test('the catch form opens without reading storage once the background tasks have run', async () => {
+  const services = createTestServices({ records: createSampleRecords(1) });
+  await renderApp('/log', services);
+  await waitFor(() => expect(services.widget.getTimeline()).not.toEqual([]));
+  services.storage.getAllKeys = () => new Promise(() => undefined);
+
+  await pressControl('Log a catch');
+
+  expect(await screen.findByRole('button', { name: 'Save catch' })).toBeVisible();
 });
