@@ -1,5 +1,5 @@
 import { Tabs } from 'expo-router/js-tabs';
-import { useDeferredValue, useEffect, type ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { useStore } from 'zustand';
 
 import { TabBar } from '../../components/root/TabBar';
@@ -18,8 +18,8 @@ function useCatchPreload(): boolean {
 }
 
 export default function TabLayout(): ReactElement {
-  // The log is rendered in the background while the angler reads Today, so that it opens at once.
-  const isLogPreloaded = useDeferredValue(useCatchPreload());
+  // The log is rendered ahead of Today's off-screen sections, so that it opens at once.
+  const isLogPreloaded = useCatchPreload();
   return (
     <Tabs
       screenOptions={({ route }) => ({

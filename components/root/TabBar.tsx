@@ -1,6 +1,6 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import type { BottomTabBarProps } from 'expo-router/js-tabs';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,43 +17,61 @@ const TABS = [
   { name: 'spots', icon: 'map-marker-radius' },
 ] as const;
 
+interface TabButtonProps {
+  tab: (typeof TABS)[number];
+  isSelected: boolean;
+  navigation: BottomTabBarProps['navigation'];
+}
+
 export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
-  const { t } = useTranslation();
   const selectedName = state.routes[state.index]?.name;
   return (
     <View
       role="tablist"
       style={[styles.bar, { paddingBottom: Math.max(insets.bottom, spacing.sm) }]}
     >
-      {TABS.map(({ name, icon }) => {
-        const color = name === selectedName ? 'primary' : 'textMuted';
-        return (
-          <Touchable
-            key={name}
-            role="tab"
-            aria-label={t(`tabs.${name}`)}
-            aria-selected={name === selectedName}
-            style={styles.tab}
-            onPress={() => navigation.navigate(name)}
-          >
-            {name === 'identify' ? (
-              <View style={styles.cameraRing}>
-                <LinearGradient colors={gradients.primaryButton} style={styles.cameraButton}>
-                  <Icon name={icon} size={26} color="onPrimary" />
-                </LinearGradient>
-              </View>
-            ) : (
-              <Icon name={icon} size={25} color={color} />
-            )}
-            <Text variant="small" color={color} maxFontSizeMultiplier={1.2}>
-              {t(`tabs.${name}`)}
-            </Text>
-          </Touchable>
-        );
-      })}
+      {TABS.map((tab) => (
+        <TabButton
+          key={tab.name}
+          tab={tab}
+          isSelected={tab.name === selectedName}
+          navigation={navigation}
+        />
+      ))}
     </View>
   );
 }
+
+const TabButton = memo(function TabButton({
+  tab: { name, icon },
+  isSelected,
+  navigation,
+}: TabButtonProps): ReactElement {
+  const { t } = useTranslation();
+  const color = isSelected ? 'primary' : 'textMuted';
+  return (
+    <Touchable
+      role="tab"
+      aria-label={t(`tabs.${name}`)}
+      aria-selected={isSelected}
+      style={styles.tab}
+      onPress={() => navigation.navigate(name)}
+    >
+      {name === 'identify' ? (
+        <View style={styles.cameraRing}>
+          <LinearGradient colors={gradients.primaryButton} style={styles.cameraButton}>
+            <Icon name={icon} size={26} color="onPrimary" />
+          </LinearGradient>
+        </View>
+      ) : (
+        <Icon name={icon} size={25} color={color} />
+      )}
+      <Text variant="small" color={color} maxFontSizeMultiplier={1.2}>
+        {t(`tabs.${name}`)}
+      </Text>
+    </Touchable>
+  );
+});
 
 const styles = StyleSheet.create({
   bar: {

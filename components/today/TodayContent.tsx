@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import type { BiteForecast } from '../../hooks/today/useBiteForecast';
 import { AfterPaint } from '../ui/AfterPaint';
 import { Card } from '../ui/Card';
+import { DeferredMount } from '../ui/DeferredMount';
 import { ListRow } from '../ui/ListRow';
 import { Section } from '../ui/Section';
 import { Text } from '../ui/Text';
@@ -64,11 +65,11 @@ export const TodayContent = memo(function TodayContent({
       {!hasSpecies && <NoSpeciesCard />}
       <AfterPaint>
         {hasSpecies && <SpeciesPicks forecast={forecast} />}
-        <AfterPaint>
+        <DeferredMount>
           {hasSpecies && <SpotSelector onPressSpot={onPressSpot} />}
           {hasSpecies && <LureRecommendations hour={currentHour} />}
           <PlanningSection forecast={forecast} />
-        </AfterPaint>
+        </DeferredMount>
       </AfterPaint>
     </>
   );
