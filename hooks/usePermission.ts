@@ -1,9 +1,9 @@
 import { useCallback, useEffect, useState } from 'react';
-import { Linking } from 'react-native';
 
 import type { PermissionService, PermissionState } from '../services/deviceTypes';
 import { reportError } from '../services/reportError';
 import { useIsForeground } from './useIsForeground';
+import { useServices } from './useServices';
 
 export interface Permission {
   /** Null until it has been read. It is read again on return from the Settings app. */
@@ -13,6 +13,7 @@ export interface Permission {
 }
 
 export function usePermission(service: PermissionService): Permission {
+  const { openSettings } = useServices();
   const [state, setState] = useState<PermissionState | null>(null);
   const isForeground = useIsForeground();
 
@@ -22,13 +23,13 @@ export function usePermission(service: PermissionService): Permission {
 
   const request = useCallback(async () => {
     if (state === 'blocked') {
-      await Linking.openSettings();
+      await openSettings();
       return state;
     }
     const nextState = await service.requestPermission();
     setState(nextState);
     return nextState;
-  }, [service, state]);
+  }, [service, state, openSettings]);
 
   return { state, request };
 }

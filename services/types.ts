@@ -41,6 +41,8 @@ export interface DeviceServices {
   DateTimePicker: ComponentType<DateTimePickerProps>;
   /** Returns the URI of an upright, downsized JPEG copy of the image at uri, with no metadata. */
   encodePhoto(uri: string): Promise<string>;
+  /** Opens this app's page in the phone's Settings app. */
+  openSettings(): Promise<void>;
   /** Returns a random UUID. */
   createId(): string;
 }

@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Linking } from 'react-native';
 
 import type { Catch } from '../../domain/catches';
 import { navigateBack } from '../../hooks/navigateBack';
@@ -13,7 +12,7 @@ import { Column } from '../ui/Layout';
 
 export function CatchActions({ record }: { record: Catch }): ReactElement {
   const { t } = useTranslation(['catches', 'common']);
-  const { gallery, photoFiles } = useServices();
+  const { gallery, photoFiles, openSettings } = useServices();
   const deleteRecord = useUndoableDelete('catches');
   const showToast = useToast();
   const { photoKey } = record;
@@ -24,7 +23,10 @@ export function CatchActions({ record }: { record: Catch }): ReactElement {
     } else {
       showToast({
         message: t('photo.galleryRefused'),
-        action: { label: t('common:openSettings'), onPress: () => Linking.openSettings() },
+        action: {
+          label: t('common:openSettings'),
+          onPress: () => openSettings().catch(reportError),
+        },
       });
     }
   }

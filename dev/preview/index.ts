@@ -47,6 +47,7 @@ async function startPreview(): Promise<void> {
     MapView,
     DateTimePicker,
     encodePhoto,
+    openSettings: async () => window.alert('On a phone, this opens Settings.'),
     createId: () => crypto.randomUUID(),
   };
   const firebase = createEmulatorClient({

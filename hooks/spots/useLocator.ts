@@ -1,6 +1,5 @@
 import { useMutation } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
-import { Linking } from 'react-native';
 
 import type { Position } from '../../domain/position';
 import { reportError } from '../../services/reportError';
@@ -21,7 +20,7 @@ export interface Locator {
 
 export function useLocator(): Locator {
   const { t } = useTranslation(['maps', 'common']);
-  const { location } = useServices();
+  const { location, openSettings } = useServices();
   const permission = usePermission(location);
   const showToast = useToast();
 
@@ -35,7 +34,7 @@ export function useLocator(): Locator {
 
   const settingsAction = {
     label: t('common:openSettings'),
-    onPress: () => Linking.openSettings().catch(reportError),
+    onPress: () => openSettings().catch(reportError),
   };
 
   return {

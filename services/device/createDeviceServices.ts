@@ -1,5 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import { createElement } from 'react';
+import { Linking } from 'react-native';
 
 import type { DeviceServices } from '../types';
 import { addPhoto } from './addPhoto';
@@ -35,6 +36,7 @@ export function createDeviceServices(): DeviceServices {
     MapView: (props) => createElement(MapView, props),
     DateTimePicker: (props) => createElement(DateTimePicker, props),
     encodePhoto,
+    openSettings: () => Linking.openSettings(),
     createId: randomUUID,
   };
 }

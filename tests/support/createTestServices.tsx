@@ -79,6 +79,7 @@ export function createTestServices(options = {}) {
     MapView: () => null,
     DateTimePicker,
     encodePhoto: async (uri) => uri,
+    openSettings: jest.fn(async () => undefined),
     createId: randomUUID,
   };
   const firebase = createEmulatorClient({

@@ -1,5 +1,4 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { Linking } from 'react-native';
 
 import { createFakeMediaStore } from '../../../dev/fakes/createFakeMediaStore';
 import { SAMPLE_FISH_RESULT, SAMPLE_UNSURE_RESULT } from '../../../dev/seed/sampleIdentifications';
@@ -49,11 +48,11 @@ test('a denied camera leaves gallery import', async () => {
 });
 
 test('a camera denied for good leads to Settings', async () => {
-  await renderApp('/identify', createServices({ cameraPermission: 'blocked' }));
+  const services = await renderApp('/identify', createServices({ cameraPermission: 'blocked' }));
 
   await pressControl('Open Settings');
 
-  expect(Linking.openSettings).toHaveBeenCalled();
+  expect(services.openSettings).toHaveBeenCalled();
 });
 
 test('a photo queued offline survives a restart and is identified without overwriting typed text', async () => {
