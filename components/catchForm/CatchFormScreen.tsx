@@ -92,12 +92,12 @@ const CatchForm = memo(function CatchForm({
       {result && <FishCandidates result={result} form={form} />}
       <SpeciesField form={form} />
       <SizeFields form={form} photoUri={photoUri} />
+      <Section title={t('form.story')}>
+        <LureField form={form} />
+        <SpotField form={form} />
+        {!isTimeMissing && <TimeField form={form} />}
+      </Section>
       <AfterPaint>
-        <Section title={t('form.story')}>
-          <LureField form={form} />
-          <SpotField form={form} />
-          {!isTimeMissing && <TimeField form={form} />}
-        </Section>
         <ExtraFields form={form} />
         <ShareSection
           draft={form.previewCatch()}

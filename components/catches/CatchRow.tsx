@@ -9,11 +9,11 @@ import { hasTimeOfDay } from '../../domain/transfer/unknownTime';
 import { useCatchImage } from '../../hooks/catches/useCatchImage';
 import { openCatch } from '../../hooks/log/navigation';
 import { useFormatters } from '../../hooks/useFormatters';
+import { useHasPainted } from '../../hooks/useHasPainted';
 import { useSpots } from '../../hooks/useRecords';
 import { SpeciesIllustration } from '../species/SpeciesIllustration';
 import { Badge } from '../ui/Badge';
 import { Card } from '../ui/Card';
-import { DeferredMount } from '../ui/DeferredMount';
 import { Column, Row } from '../ui/Layout';
 import { Text } from '../ui/Text';
 import { SyncBadge } from './SyncBadge';
@@ -36,6 +36,7 @@ export const CatchRow = memo(function CatchRow({
   const { t } = useTranslation('catches');
   const { formatSpeciesName, formatDate, formatTime, formatQuantity } = useFormatters();
   const image = useCatchImage(record);
+  const hasPainted = useHasPainted();
   const spot = useSpots().recordsById.get(record.spotId ?? '');
   const { lengthCm, weightKg, syncState, caughtAt, utcOffsetMinutes } = record;
   const time = hasTimeOfDay(record) ? formatTime(caughtAt, utcOffsetMinutes) : null;
@@ -49,10 +50,8 @@ export const CatchRow = memo(function CatchRow({
     <Card isFlush style={styles.row} onPress={onPress ?? (() => openCatch(record.id))}>
       <View aria-hidden style={styles.thumbnail}>
         {image && <Image source={image} recyclingKey={record.id} style={StyleSheet.absoluteFill} />}
-        {!image && (
-          <DeferredMount>
-            <SpeciesIllustration speciesId={record.speciesId} width={THUMBNAIL_SIZE - spacing.xs} />
-          </DeferredMount>
+        {!image && hasPainted && (
+          <SpeciesIllustration speciesId={record.speciesId} width={THUMBNAIL_SIZE - spacing.xs} />
         )}
       </View>
       <Column isFlexible gap="xxs">

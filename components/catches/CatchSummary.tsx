@@ -25,6 +25,9 @@ export function CatchSummary({ record }: { record: Catch }): ReactElement {
   const { formatSpeciesName } = useFormatters();
   const image = useCatchImage(record);
   const hasPainted = useHasPainted();
+  const sizeStats = useSizeStats(record);
+  const species = findSpecies(record.speciesId);
+  const { isReleased, aiConfidence } = record;
 
   return (
     <>
@@ -39,40 +42,32 @@ export function CatchSummary({ record }: { record: Catch }): ReactElement {
         <Text role="heading" variant="title">
           {formatSpeciesName(record)}
         </Text>
-        {hasPainted && <StatusBadges record={record} />}
+        <Row isWrapping>
+          {species && <RarityBadge rarity={species.rarity} />}
+          {isReleased !== null && (
+            <Badge
+              icon={isReleased ? 'waves' : 'basket-outline'}
+              label={isReleased ? t('detail.released') : t('detail.kept')}
+            />
+          )}
+          {aiConfidence !== null && (
+            <Badge
+              icon="camera-outline"
+              label={t('detail.photoMatch', { percent: toConfidencePercent(aiConfidence) })}
+            />
+          )}
+          {record.shared && (
+            <Badge tone="primary" icon="account-group" label={t('detail.shared')} />
+          )}
+          <SyncBadge syncState={record.syncState} />
+        </Row>
       </Column>
-      {hasPainted && <SizeStats record={record} />}
+      {sizeStats.length > 0 && <StatStrip stats={sizeStats} />}
     </>
   );
 }
 
-function StatusBadges({ record }: { record: Catch }): ReactElement {
-  const { t } = useTranslation('catches');
-  const species = findSpecies(record.speciesId);
-  const { isReleased, aiConfidence } = record;
-  return (
-    <Row isWrapping>
-      {species && <RarityBadge rarity={species.rarity} />}
-      {isReleased !== null && (
-        <Badge
-          icon={isReleased ? 'waves' : 'basket-outline'}
-          label={isReleased ? t('detail.released') : t('detail.kept')}
-        />
-      )}
-      {aiConfidence !== null && (
-        <Badge
-          icon="camera-outline"
-          label={t('detail.photoMatch', { percent: toConfidencePercent(aiConfidence) })}
-        />
-      )}
-      {record.shared && <Badge tone="primary" icon="account-group" label={t('detail.shared')} />}
-      <SyncBadge syncState={record.syncState} />
-    </Row>
-  );
-}
-
-function SizeStats({ record }: { record: Catch }): ReactElement | null {
-  const { speciesId, lengthCm, lengthSource, weightKg } = record;
+function useSizeStats({ speciesId, lengthCm, lengthSource, weightKg }: Catch): Stat[] {
   const { t } = useTranslation('catches');
   const { formatQuantity } = useFormatters();
   const species = findSpecies(speciesId);
@@ -92,7 +87,7 @@ function SizeStats({ record }: { record: Catch }): ReactElement | null {
       value: formatQuantity('weight', shownWeightKg),
     });
   }
-  return stats.length > 0 ? <StatStrip stats={stats} /> : null;
+  return stats;
 }
 
 const styles = StyleSheet.create({
