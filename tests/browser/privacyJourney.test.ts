@@ -95,8 +95,8 @@ async function exploreMap(page) {
   await page.getByLabel('Community', { exact: true }).click();
   await page.getByText(/in the last 30 days/).waitFor();
   await getButton(page, 'Find a place').click();
-  await page.getByLabel('Lake, river or town').fill('Bemidji');
-  await getButton(page, /^Bemidji/).click();
+  await page.getByLabel('Lake, river or town').fill('Sacramento');
+  await getButton(page, /^Sacramento/).click();
 }
 
 async function identifyAndShareCatch(page) {
@@ -154,7 +154,7 @@ function findFineCoordinates(text) {
 
 test.each([
   ['the weather', /\/weather.*47\.2/s],
-  ['a place search', /\/places.*Bemidji/is],
+  ['a place search', /\/places.*Sacramento/is],
   ['a forecast tile', /\/forecast\/.*\.png/],
   ['the community areas', /"collectionId":"areas"/],
   ['an identification', /\/identify/],
