@@ -37,28 +37,31 @@ export function cropRegion(image: RgbImage, region: SubjectRegion, outsideValue:
     const x = region.centerX + along * cosine - across * sine - 0.5;
     const y = region.centerY + along * sine + across * cosine - 0.5;
     if (x < 0 || y < 0 || x >= image.width - 1 || y >= image.height - 1) continue;
-    for (let channel = 0; channel < 3; channel++) {
-      pixels[3 * index + channel] = interpolateBilinear(image, x, y, channel);
-    }
+    interpolatePixel(image, x, y, pixels, 3 * index);
   }
   return { pixels, width, height };
 }
 
-function interpolateBilinear(
+/** Writes the bilinear interpolation of the image at `x`, `y` to `output`, from `offset`. */
+function interpolatePixel(
   { pixels, width }: RgbImage,
   x: number,
   y: number,
-  channel: number,
-): number {
+  output: Uint8Array,
+  offset: number,
+): void {
   const column = Math.floor(x);
   const row = Math.floor(y);
-  const upperIndex = 3 * (row * width + column) + channel;
-  const lowerIndex = upperIndex + 3 * width;
-  const upper =
-    pixels[upperIndex]! + (x - column) * (pixels[upperIndex + 3]! - pixels[upperIndex]!);
-  const lower =
-    pixels[lowerIndex]! + (x - column) * (pixels[lowerIndex + 3]! - pixels[lowerIndex]!);
-  return Math.round(upper + (y - row) * (lower - upper));
+  for (let channel = 0; channel < 3; channel++) {
+    const upperIndex = 3 * (row * width + column) + channel;
+    const lowerIndex = upperIndex + 3 * width;
+    const upper =
+      pixels[upperIndex]! + (x - column) * (pixels[upperIndex + 3]! - pixels[upperIndex]!);
+    const lower =
+      pixels[lowerIndex]! + (x - column) * (pixels[lowerIndex + 3]! - pixels[lowerIndex]!);
+    // `output` truncates, so adding 0.5 rounds.
+    output[offset + channel] = upper + (y - row) * (lower - upper) + 0.5;
+  }
 }
 
 /** Resizes `image` to about `area` pixels, with its aspect ratio rounded to whole encoder cells. */

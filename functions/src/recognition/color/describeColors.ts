@@ -91,8 +91,13 @@ function averageZoneColors(
 }
 
 function averageChannel(pixels: SubjectPixel[], channel: keyof OpponentColor): number {
-  const totalWeight = pixels.reduce((sum, { weight }) => sum + weight, 0);
-  return pixels.reduce((sum, pixel) => sum + (pixel[channel] * pixel.weight) / totalWeight, 0);
+  let total = 0;
+  let totalWeight = 0;
+  for (const pixel of pixels) {
+    total += pixel[channel] * pixel.weight;
+    totalWeight += pixel.weight;
+  }
+  return totalWeight === 0 ? 0 : total / totalWeight;
 }
 
 function findShares(centers: number[], value: number): BinShares {

@@ -1,5 +1,6 @@
 import { sumBy } from '../../../../domain/arithmetic';
 import type { RgbImage } from '../image';
+import { listMaskIndices } from '../listMaskIndices';
 import { measureMoments } from '../measureMoments';
 
 /** A pixel below this fraction of the mask's maximum is background. */
@@ -27,25 +28,27 @@ export interface SubjectPixel extends OpponentColor {
 
 /** Returns the pixels of `image` inside `mask`. The subject's long axis must be horizontal. */
 export function listSubjectPixels(image: RgbImage, mask: Float32Array): SubjectPixel[] {
-  const threshold = MIN_MASK_FRACTION * mask.reduce((max, value) => Math.max(max, value));
-  const points = [...mask.keys()]
-    .filter((index) => mask[index]! >= threshold)
-    .map((index) => ({
-      index,
-      x: index % image.width,
-      y: Math.floor(index / image.width),
-      weight: mask[index]! ** MASK_EXPONENT + Number.EPSILON,
-    }));
+  const points = listMaskIndices(mask, MIN_MASK_FRACTION).map((index) => ({
+    index,
+    x: index % image.width,
+    y: Math.floor(index / image.width),
+    weight: mask[index]! ** MASK_EXPONENT + Number.EPSILON,
+  }));
   const totalWeight = sumBy(points, ({ weight }) => weight);
   const { centerX, centerY, varianceX, varianceY } = measureMoments(points);
-  return points.map(({ index, x, y, weight }) => ({
-    ...readOpponentColor(image, index),
-    weight: weight / totalWeight,
-    along: (x - centerX) / (Math.sqrt(varianceX) || 1),
-    across: (y - centerY) / (Math.sqrt(varianceY) || 1),
-    gradientAlong: measureGradient(image, mask, index, 1),
-    gradientAcross: measureGradient(image, mask, index, image.width),
-  }));
+  return points.map(({ index, x, y, weight }) => {
+    const { luma, redCyan, greenBlue } = readOpponentColor(image, index);
+    return {
+      luma,
+      redCyan,
+      greenBlue,
+      weight: weight / totalWeight,
+      along: (x - centerX) / (Math.sqrt(varianceX) || 1),
+      across: (y - centerY) / (Math.sqrt(varianceY) || 1),
+      gradientAlong: measureGradient(image, mask, index, 1),
+      gradientAcross: measureGradient(image, mask, index, image.width),
+    };
+  });
 }
 
 function readOpponentColor({ pixels }: RgbImage, index: number): OpponentColor {

@@ -1,9 +1,12 @@
 import type { ImageSize } from '../image';
+import { listMaskIndices } from '../listMaskIndices';
 import { calculatePrincipalAngle, measureMoments, type WeightedPoint } from '../measureMoments';
 import type { Grid } from '../onnxSession';
 import { calculateQuantile } from '../quantile';
 import type { SubjectRegion } from '../views';
 
+/** A cell below this fraction of the mask's maximum is background. */
+const MIN_MASK_FRACTION = 0.5;
 /** The share of the mask's cells that is ignored at each end of an axis. */
 const OUTLIER_FRACTION = 0.005;
 /** Added to both extents, as a fraction of the lure's length, for parts that the mask missed. */
@@ -28,16 +31,12 @@ export function locateLure(mask: Grid, size: ImageSize): SubjectRegion {
   };
 }
 
-/** Returns the centres of the cells that reach half of the mask's maximum. Never empty. */
 function listLurePoints({ values, rowCount, columnCount }: Grid, size: ImageSize): WeightedPoint[] {
-  const threshold = values.reduce((max, value) => Math.max(max, value)) / 2;
-  return [...values.keys()]
-    .filter((index) => values[index]! >= threshold)
-    .map((index) => ({
-      x: (((index % columnCount) + 0.5) * size.width) / columnCount,
-      y: ((Math.floor(index / columnCount) + 0.5) * size.height) / rowCount,
-      weight: 1,
-    }));
+  return listMaskIndices(values, MIN_MASK_FRACTION).map((index) => ({
+    x: (((index % columnCount) + 0.5) * size.width) / columnCount,
+    y: ((Math.floor(index / columnCount) + 0.5) * size.height) / rowCount,
+    weight: 1,
+  }));
 }
 
 function measureRange(coordinates: number[]): { center: number; extent: number } {
