@@ -2,7 +2,7 @@ import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { deserialize, serialize } from 'node:v8';
 
-import { ENCODER_FILE_NAME, loadEncoder } from '../functions/src/recognition/encoder';
+import { ENCODER_FILE_NAME } from '../functions/src/recognition/encoder';
 import {
   extractFishFeatures,
   type FishFeatures,
@@ -12,7 +12,9 @@ import {
   extractLureFeatures,
   type LureFeatures,
 } from '../functions/src/recognition/lure/extractLureFeatures';
-import { loadSegmenter, SEGMENTER_FILE_NAME } from '../functions/src/recognition/lure/segmenter';
+import { SEGMENTER_FILE_NAME } from '../functions/src/recognition/lure/segmenter';
+import { loadNetworks, type Adapters } from '../functions/src/recognition/model';
+import { renderWholeView } from '../functions/src/recognition/views';
 import { CACHE_DIRECTORY } from './modelDirectories';
 import { createCacheKey, readThroughCache } from './readThroughCache';
 
@@ -24,21 +26,23 @@ export type FeatureReader<Features> = (imagePath: string) => Promise<Features>;
 
 export async function createFishFeatureReader(
   modelDirectory: string,
+  adapters: Adapters,
 ): Promise<FeatureReader<FishFeatures>> {
-  const encoder = await loadEncoder(modelDirectory, 1);
-  return cacheFeatures(await createModelKey(modelDirectory, [ENCODER_FILE_NAME]), (image) =>
-    extractFishFeatures(encoder, image),
+  const networks = await loadNetworks(modelDirectory, adapters, 1);
+  const modelKey = await createModelKey(modelDirectory, [ENCODER_FILE_NAME]);
+  return cacheFeatures(createCacheKey(modelKey + JSON.stringify(adapters.fish)), async (image) =>
+    extractFishFeatures(networks, image, await renderWholeView(image)),
   );
 }
 
 export async function createLureFeatureReader(
   modelDirectory: string,
+  adapters: Adapters,
 ): Promise<FeatureReader<LureFeatures>> {
-  const encoder = await loadEncoder(modelDirectory, 1);
-  const segmenter = await loadSegmenter(modelDirectory);
-  return cacheFeatures(
-    await createModelKey(modelDirectory, [ENCODER_FILE_NAME, SEGMENTER_FILE_NAME]),
-    (image) => extractLureFeatures(encoder, segmenter, image),
+  const networks = await loadNetworks(modelDirectory, adapters, 1);
+  const modelKey = await createModelKey(modelDirectory, [ENCODER_FILE_NAME, SEGMENTER_FILE_NAME]);
+  return cacheFeatures(createCacheKey(modelKey + JSON.stringify(adapters.lure)), (image) =>
+    extractLureFeatures(networks, image),
   );
 }
 

@@ -44,3 +44,37 @@ export function createNode(
   );
   return { opType, input: inputNames, output: [outputName], attribute };
 }
+
+/** Returns the part of `graph` that computes `outputName` from the tensor `inputName`. */
+export function extractSubgraph(
+  graph: onnx.IGraphProto,
+  inputName: string,
+  outputName: string,
+): { node: onnx.INodeProto[]; initializer: onnx.ITensorProto[] } {
+  const requiredNames = new Set([outputName]);
+  const isRequired = ({ output }: onnx.INodeProto): boolean =>
+    output![0] !== inputName && requiredNames.has(output![0]!);
+  for (const node of graph.node!.toReversed()) {
+    if (isRequired(node)) node.input!.forEach((name) => requiredNames.add(name));
+  }
+  return {
+    node: graph.node!.filter(isRequired),
+    initializer: graph.initializer!.filter(({ name }) => requiredNames.has(name!)),
+  };
+}
+
+export function findAttribute(
+  node: onnx.INodeProto,
+  name: string,
+): onnx.IAttributeProto | undefined {
+  return node.attribute?.find((attribute) => attribute.name === name);
+}
+
+/** Returns whether `node` is a convolution with a 1 × 1 kernel. */
+export function isPointwise(node: onnx.INodeProto): boolean {
+  return Number(findAttribute(node, 'kernel_shape')?.ints![0]) === 1;
+}
+
+export function isDepthwise(node: onnx.INodeProto): boolean {
+  return Number(findAttribute(node, 'group')?.i) > 1;
+}

@@ -2,7 +2,8 @@
 import { writeFile } from 'node:fs/promises';
 
 import { getHeadPath, type Heads } from '../functions/src/recognition/model';
-import { loadTrainingSet } from './examples/loadTrainingSet';
+import { trainAdapters } from './adapters/trainAdapters';
+import { EMPTY_ADAPTERS, loadTrainingSet } from './examples/loadTrainingSet';
 import { parseModelArguments } from './parseModelArguments';
 import { runCommand } from './runCommand';
 import { writeSegmenter } from './segmentation/writeSegmenter';
@@ -11,11 +12,16 @@ import { fitHeads } from './training/fitHeads';
 runCommand(async () => {
   const { encoderName, modelDirectory, positionals: photoDirectories } = parseModelArguments();
   console.log(`Wrote ${await writeSegmenter(photoDirectories, modelDirectory)}`);
-  const trainingSet = await loadTrainingSet(photoDirectories, encoderName);
+  const adapters = await trainAdapters(
+    await loadTrainingSet(photoDirectories, encoderName, EMPTY_ADAPTERS),
+    modelDirectory,
+  );
+  const trainingSet = await loadTrainingSet(photoDirectories, encoderName, adapters);
   console.log(
     `Encoded ${trainingSet.fish.length} fish and ${trainingSet.lure.length} lure examples`,
   );
-  for (const [name, head] of Object.entries(await fitHeads(trainingSet, encoderName))) {
+  const heads: Heads = { adapters, ...(await fitHeads(trainingSet, encoderName)) };
+  for (const [name, head] of Object.entries(heads)) {
     const path = getHeadPath(modelDirectory, name as keyof Heads);
     await writeFile(path, `${JSON.stringify(head)}\n`);
     console.log(`Wrote ${path}`);

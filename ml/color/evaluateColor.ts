@@ -21,7 +21,8 @@ export async function evaluateColor(
   photoDirectories: string[],
   modelDirectory: string,
 ): Promise<ColorReport> {
-  const readFeatures = await createLureFeatureReader(modelDirectory);
+  const adapters = await readHead(modelDirectory, 'adapters');
+  const readFeatures = await createLureFeatureReader(modelDirectory, adapters);
   const head = await readHead(modelDirectory, 'color');
   const findLabel = readColorLabels();
   const photos = readPhotos(photoDirectories, 'lure').filter(

@@ -2,7 +2,7 @@
 import { mkdir, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import { loadTrainingSet } from '../examples/loadTrainingSet';
+import { EMPTY_ADAPTERS, loadTrainingSet } from '../examples/loadTrainingSet';
 import { CACHE_DIRECTORY } from '../modelDirectories';
 import { runCommand } from '../runCommand';
 import { readInitialWeights } from './readInitialWeights';
@@ -17,6 +17,9 @@ runCommand(async () => {
     join(workDirectory, 'initial-weights.json'),
     JSON.stringify(readInitialWeights(packageDirectory)),
   );
-  await writeExamples(await loadTrainingSet(photoDirectories, 'full'), workDirectory);
+  await writeExamples(
+    await loadTrainingSet(photoDirectories, 'full', EMPTY_ADAPTERS),
+    workDirectory,
+  );
   console.log(`Wrote ${workDirectory}`);
 });

@@ -1,5 +1,6 @@
 import { onnx } from 'onnx-proto';
 
+import { insertAdapter } from '../adapters/insertAdapter';
 import {
   createFloatValueInfo,
   createInitializer,
@@ -12,6 +13,10 @@ import { readWeights, type GraphModel, type GraphNode } from './graphModel';
 const { INT, INTS, STRING } = onnx.AttributeProto.AttributeType;
 const SCOPE = 'StatefulPartitionedCall/efficientnetv2-b3/';
 const SALIENCY_NODE_NAME = `${SCOPE}head/mul`;
+
+/** Adapters change the expansions and projections after this tensor: blocks 21 to 31 and the head. */
+export const FROZEN_OUTPUT_NAME = `${SCOPE}blocks_20/tpu_batch_normalization_2/FusedBatchNormV3`;
+const ADAPTED_NODE_PATTERN = /\/(blocks_2[1-9]|blocks_3[01]|head)\/tpu_batch_normalization/;
 
 /** The last layer is specialised to ImageNet's classes; earlier blocks retain shape and markings. */
 const EMBEDDING_NODE_NAMES = [
@@ -36,7 +41,10 @@ export function convertToOnnx(model: GraphModel, shards: Uint8Array[]): Uint8Arr
   const fragments = model.modelTopology.node.map((node) => convertNode(node, weights));
   return serializeGraph({
     name: 'efficientnetv2-b3',
-    input: [createFloatValueInfo('image', [1, 3, 'height', 'width'])],
+    input: [
+      createFloatValueInfo('image', [1, 3, 'height', 'width']),
+      ...fragments.flatMap((fragment) => fragment.input ?? []),
+    ],
     output: [
       createFloatValueInfo('embedding', [1, 'features', 1, 1]),
       createFloatValueInfo('saliency', [1, 1, 'rows', 'columns']),
@@ -95,22 +103,26 @@ function convertConvolution(node: GraphNode, weights: Map<string, Weight>): onnx
   const bias = weights.get(biasName)!;
   const outputCount = bias.values.length;
   const groupCount = node.op === 'FusedDepthwiseConv2dNative' ? outputCount : 1;
+  const convolution = {
+    opType: 'Conv',
+    input: node.input,
+    output: [node.name],
+    attribute: [
+      { name: 'auto_pad', type: STRING, s: Buffer.from('SAME_UPPER') },
+      { name: 'group', type: INT, i: groupCount },
+      { name: 'kernel_shape', type: INTS, ints: kernel.shape.slice(0, 2) },
+      { name: 'strides', type: INTS, ints: node.attr.strides?.list.i.slice(1, 3).map(Number) },
+    ],
+  };
+  const fragment: onnx.IGraphProto = ADAPTED_NODE_PATTERN.test(node.name)
+    ? insertAdapter(convolution, kernel.shape[2]!, outputCount)
+    : { node: [convolution] };
   return {
+    ...fragment,
     initializer: [
+      ...(fragment.initializer ?? []),
       createInitializer(kernelName, transposeKernel(kernel, outputCount)),
       createInitializer(biasName, bias),
-    ],
-    node: [
-      {
-        opType: 'Conv',
-        input: node.input,
-        output: [node.name],
-        attribute: [
-          { name: 'auto_pad', type: STRING, s: Buffer.from('SAME_UPPER') },
-          { name: 'group', type: INT, i: groupCount },
-          { name: 'strides', type: INTS, ints: node.attr.strides?.list.i.slice(1, 3).map(Number) },
-        ],
-      },
     ],
   };
 }

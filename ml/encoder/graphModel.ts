@@ -1,3 +1,4 @@
+import { countValues } from '../../functions/src/recognition/onnxSession';
 import type { Weight } from '../onnxGraph';
 
 /** The parts of a TensorFlow.js graph model that the conversion reads. */
@@ -19,7 +20,7 @@ export function readWeights(model: GraphModel, shards: Uint8Array[]): Map<string
   const weights = new Map<string, Weight>();
   let offset = 0;
   for (const { name, shape } of model.weightsManifest.flatMap((group) => group.weights)) {
-    const valueCount = shape.reduce((product, size) => product * size, 1);
+    const valueCount = countValues(shape);
     weights.set(name, { shape, values: values.subarray(offset, offset + valueCount) });
     offset += valueCount;
   }

@@ -1,4 +1,5 @@
 import { isCandidateLabel, NO_SUBJECT_LABEL } from '../../functions/src/recognition/labels';
+import type { Adapters } from '../../functions/src/recognition/model';
 import { createFishFeatureReader, createLureFeatureReader } from '../featureReaders';
 import { MODEL_DIRECTORIES, type EncoderName } from '../modelDirectories';
 import { readTrainingPhotos } from '../photos/readTrainingPhotos';
@@ -11,6 +12,9 @@ import { listLureExamples } from './listLureExamples';
 /** The source of the images that one mode borrows from the other, as NO_SUBJECT_LABEL. */
 export const NEGATIVES_SOURCE = 'negatives';
 
+/** They leave the encoder unchanged. */
+export const EMPTY_ADAPTERS: Adapters = { fish: {}, lure: {} };
+
 export interface TrainingSet {
   fish: FishExample[];
   lure: LureExample[];
@@ -20,16 +24,17 @@ export interface TrainingSet {
 export async function loadTrainingSet(
   photoDirectories: string[],
   encoderName: EncoderName,
+  adapters: Adapters,
 ): Promise<TrainingSet> {
   const { fish, lure } = await listExamples(photoDirectories, encoderName);
   const modelDirectory = MODEL_DIRECTORIES[encoderName];
   return {
-    fish: await encodeExamples(fish, await createFishFeatureReader(modelDirectory)),
-    lure: await encodeExamples(lure, await createLureFeatureReader(modelDirectory)),
+    fish: await encodeExamples(fish, await createFishFeatureReader(modelDirectory, adapters)),
+    lure: await encodeExamples(lure, await createLureFeatureReader(modelDirectory, adapters)),
   };
 }
 
-export async function listExamples(
+async function listExamples(
   photoDirectories: string[],
   encoderName: EncoderName,
 ): Promise<Record<keyof TrainingSet, Example[]>> {

@@ -39,7 +39,8 @@ export async function evaluateLength(
   photoDirectories: string[],
   modelDirectory: string,
 ): Promise<LengthReport> {
-  const readFeatures = await createFishFeatureReader(modelDirectory);
+  const adapters = await readHead(modelDirectory, 'adapters');
+  const readFeatures = await createFishFeatureReader(modelDirectory, adapters);
   const lengthHead = await readHead(modelDirectory, 'length');
   const speciesHead = await readHead(modelDirectory, 'species');
   const labelled = attachLengthLabels(readPhotos(photoDirectories, 'fish'));

@@ -13,7 +13,11 @@ export function readTrainingPhotos(
   mode: IdentificationMode,
 ): LabelledPhoto[] {
   const findLabel = readLabelTable(RELABELLED_PATH);
-  return readPhotos(photoDirectories, mode)
+  const photos = readPhotos(photoDirectories, mode);
+  if (!photos.some(({ split }) => split === 'validation')) {
+    throw new Error(`Calibration needs ${mode} photos whose split is "validation"`);
+  }
+  return photos
     .filter(({ split }) => split !== 'test')
     .map((photo) => ({ ...photo, label: findLabel(photo.path) ?? photo.label }));
 }

@@ -8,10 +8,10 @@ import {
 import { locateLure } from '../../functions/src/recognition/lure/locateLure';
 import { renderLureCrop, renderLureOverview } from '../../functions/src/recognition/lure/lureViews';
 import type { Grid } from '../../functions/src/recognition/onnxSession';
-import type { SubjectRegion } from '../../functions/src/recognition/views';
-import { composeScene, openCutout, type Scene } from '../synthesis/composeScene';
+import { composeScene, openCutout, renderCutout, type Scene } from '../synthesis/composeScene';
 import { createRandom, type Random } from '../synthesis/createRandom';
-import { sampleLure } from './sampleLure';
+import { perturbRegion } from '../synthesis/perturbRegion';
+import { createLureSampler } from './createLureSampler';
 
 /** The other examples keep the white background of the shop photo. */
 const SCENE_FRACTION = 0.72;
@@ -31,8 +31,9 @@ export function createMaskSampler(
   backgroundPaths: string[],
 ): () => Promise<MaskExample> {
   const random = createRandom('masks');
+  const sampleLure = createLureSampler(lurePaths, random);
   return async () => {
-    const shopPhoto = await sampleLure(lurePaths, random);
+    const shopPhoto = await sampleLure();
     const scene =
       random.sampleUniform(0, 1) < SCENE_FRACTION
         ? await composeScene(shopPhoto.subject, backgroundPaths, random)
@@ -53,27 +54,13 @@ async function renderViews(
   random: Random,
 ): Promise<[RgbImage, RgbImage]> {
   const image = await decodeImage(imageBytes);
-  const silhouette = await renderImage(
-    openCutout({
-      ...subject,
-      pixels: subject.pixels.map((value, index) => (index % 4 === 3 ? value : 0)),
-    }).flatten({ background: 'white' }),
-  );
+  const blackened = await renderCutout(openCutout(subject).linear(0));
+  const silhouette = await renderImage(openCutout(blackened).flatten({ background: 'white' }));
   if (random.sampleUniform(0, 1) >= CROP_FRACTION) {
     return [await renderLureOverview(image), await renderLureOverview(silhouette)];
   }
   const region = perturbRegion(locateLure(convertToMask(silhouette), image), random);
   return [await renderLureCrop(image, region), await renderLureCrop(silhouette, region)];
-}
-
-/** Simulates the error of the region that the first view gives. */
-function perturbRegion(region: SubjectRegion, random: Random): SubjectRegion {
-  return {
-    ...region,
-    length: region.length * random.sampleUniform(0.85, 1.2),
-    breadth: region.breadth * random.sampleUniform(0.85, 1.3),
-    angle: region.angle + random.sampleUniform(-0.15, 0.15),
-  };
 }
 
 function convertToMask({ pixels, width, height }: RgbImage): Grid {

@@ -4,6 +4,7 @@ export interface Random {
   /** Returns a uniform value from `min` (inclusive) to `max` (exclusive). */
   sampleUniform(min: number, max: number): number;
   chooseItem<Item>(items: readonly Item[]): Item;
+  shuffleItems<Item>(items: readonly Item[]): Item[];
 }
 
 /** Returns a generator whose sequence depends only on `seed`. */
@@ -16,5 +17,10 @@ export function createRandom(seed: string): Random {
   return {
     sampleUniform,
     chooseItem: (items) => items[Math.floor(sampleUniform(0, items.length))]!,
+    shuffleItems: (items) =>
+      items
+        .map((item) => ({ item, sortKey: sampleUniform(0, 1) }))
+        .sort((left, right) => left.sortKey - right.sortKey)
+        .map(({ item }) => item),
   };
 }

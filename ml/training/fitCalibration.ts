@@ -22,11 +22,6 @@ export function fitCalibration(
   predictions: HeldOutPrediction[],
   minPrecision: number,
 ): Calibration {
-  if (predictions.length === 0) {
-    throw new Error(
-      'Calibration needs held-out photos of labels that have several sources or products',
-    );
-  }
   const losses = TEMPERATURES.map(
     (temperature) => scoreCalibration(labels, predictions, { temperature, oddsFactor: 1 }).loss,
   );

@@ -1,5 +1,4 @@
 import type { Classifier } from '../../functions/src/recognition/classifier';
-import { isCandidateLabel } from '../../functions/src/recognition/labels';
 import type { EncodedExample, Example } from '../examples/example';
 import { groupBy } from '../groupBy';
 import { createTargets } from './createTargets';
@@ -9,8 +8,6 @@ import { solveRidge, sumProducts } from './solveRidge';
 import { balanceLabels, weighBySource } from './weighExamples';
 
 const FOLD_COUNT = 5;
-/** A held-out example is scored only when the other folds have this many photos of its label. */
-const MIN_REMAINING_PHOTO_COUNT = 8;
 
 export interface ClassifierOptions {
   penalty: number;
@@ -19,14 +16,16 @@ export interface ClassifierOptions {
   minPrecision: number;
   /** Examples with the same key are held out together. */
   getGroupKey: (example: Example) => string;
-  /** The splits that the encoder was not trained on. */
-  calibrationSplits: Example['split'][];
 }
 
-/** Fits a ridge classifier to all `examples`, and calibrates it by grouped cross-validation. */
+/**
+ * Fits a ridge classifier to all `examples`, and calibrates it by grouped cross-validation. Only the
+ * validation split is scored, since adapters and distillation have seen the train split. It
+ * includes rare and unknown species, whose confident answers are often wrong.
+ */
 export async function trainClassifier(
   examples: EncodedExample[],
-  { penalty, balanceExponent, minPrecision, getGroupKey, calibrationSplits }: ClassifierOptions,
+  { penalty, balanceExponent, minPrecision, getGroupKey }: ClassifierOptions,
 ): Promise<Classifier> {
   const labels = [...new Set(examples.map(({ label }) => label))].sort();
   const matrix = createDesignMatrix(examples.map(({ embedding }) => embedding));
@@ -43,11 +42,9 @@ export async function trainClassifier(
       weights: balanceLabels(examples, foldWeights, balanceExponent),
       penalty,
     });
-    const scoredLabels = findScoredLabels(examples.filter((example) => !fold.has(example)));
     examples.forEach((example, index) => {
       const { label, split } = example;
-      if (!fold.has(example) || !scoredLabels.has(label) || !calibrationSplits.includes(split))
-        return;
+      if (!fold.has(example) || split !== 'validation') return;
       const scores = coefficients.map((vector) => sumProducts(vector, getRow(matrix, index)));
       predictions.push({ label, scores, weight: sourceWeights[index]! });
     });
@@ -73,15 +70,5 @@ function splitIntoFolds(
   return Array.from(
     { length: FOLD_COUNT },
     (_, fold) => new Set(groups.filter((_, index) => index % FOLD_COUNT === fold).flat()),
-  );
-}
-
-function findScoredLabels(trainingExamples: Example[]): Set<string> {
-  const photos = trainingExamples.filter(
-    ({ origin, label }) => origin === 'photo' && isCandidateLabel(label),
-  );
-  const groups = [...groupBy(photos, ({ label }) => label)];
-  return new Set(
-    groups.filter(([, group]) => group.length >= MIN_REMAINING_PHOTO_COUNT).map(([label]) => label),
   );
 }

@@ -1,7 +1,7 @@
 import type { Example } from '../examples/example';
 import { groupBy } from '../groupBy';
 
-const ORIGIN_WEIGHTS = { photo: 1, scene: 0.5, illustration: 0.3, drawing: 7 };
+const ORIGIN_WEIGHTS = { photo: 1, scene: 0.5, illustration: 0.3, drawing: 30 };
 
 /** Photos of one label from one source resemble each other, so each of n weighs n^−exponent. */
 export function weighBySource(examples: Example[], exponent: number): number[] {

@@ -32,19 +32,20 @@ export function identifyImage(
 }
 
 async function identifyFish(model: Model, image: RgbImage): Promise<FishIdentification> {
-  const features = await extractFishFeatures(model.encoder, image);
-  const embedding = await refineEmbedding(model.encoder, image, features);
+  const wholeView = await renderWholeView(image);
+  const features = await extractFishFeatures(model, image, wholeView);
+  const embedding = await refineEmbedding(model, image, features);
   const ranking = classifyEmbedding(model.species, embedding);
   const candidates = selectCandidates(ranking);
-  const issue = await findIssue(image, ranking);
+  const issue = findIssue(wholeView, ranking);
   const length = issue ? null : estimateLength(model.length, features.embedding, candidates[0]!.id);
   return { mode: 'fish', candidates, issue, length };
 }
 
 async function identifyLure(model: Model, image: RgbImage): Promise<LureIdentification> {
-  const features = await extractLureFeatures(model.encoder, model.segmenter, image);
+  const features = await extractLureFeatures(model, image);
   const ranking = classifyEmbedding(model.lures, features.embedding);
-  const issue = await findIssue(image, ranking);
+  const issue = findIssue(await renderWholeView(image), ranking);
   return {
     mode: 'lure',
     candidates: selectCandidates(ranking).map((candidate) => ({
@@ -61,7 +62,7 @@ function selectCandidates(ranking: Candidate[]): Candidate[] {
   return ranking.filter(({ id }) => isCandidateLabel(id)).slice(0, CANDIDATE_COUNT);
 }
 
-async function findIssue(image: RgbImage, ranking: Candidate[]): Promise<PhotoIssue | null> {
-  if (measureSharpness(await renderWholeView(image)) < MIN_SHARPNESS) return 'blurry';
+function findIssue(wholeView: RgbImage, ranking: Candidate[]): PhotoIssue | null {
+  if (measureSharpness(wholeView) < MIN_SHARPNESS) return 'blurry';
   return ranking[0]?.id === NO_SUBJECT_LABEL ? 'noSubject' : null;
 }

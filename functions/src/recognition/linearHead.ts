@@ -63,12 +63,20 @@ export function quantizeVector(vector: Float32Array): QuantizedVector {
   return { scale, bytes: Buffer.from(bytes.buffer).toString('base64') };
 }
 
+export function dequantizeVector({ scale, bytes }: QuantizedVector): Float32Array {
+  return new Float32Array(decodeBytes(bytes)).map((value) => scale * value);
+}
+
 export function calculateDotProduct(
   { scale, bytes }: QuantizedVector,
   vector: Float32Array,
 ): number {
-  const values = new Int8Array(Buffer.from(bytes, 'base64'));
+  const values = decodeBytes(bytes);
   let sum = 0;
   for (let index = 0; index < values.length; index++) sum += values[index]! * vector[index]!;
   return scale * sum;
+}
+
+function decodeBytes(base64: string): Int8Array {
+  return new Int8Array(Buffer.from(base64, 'base64'));
 }

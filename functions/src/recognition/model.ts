@@ -2,15 +2,19 @@ import { existsSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
+import type { IdentificationMode } from '../../../domain/recognition';
 import type { Classifier } from './classifier';
 import type { ColorHead } from './color/classifyColor';
-import { ENCODER_FILE_NAME, loadEncoder, type Encoder } from './encoder';
+import { ENCODER_FILE_NAME, loadEncoder, type Adapter, type Encoder } from './encoder';
 import type { LengthHead } from './length/estimateLength';
 import { loadSegmenter, type Segmenter } from './lure/segmenter';
 import type { ProductIndex } from './lure/productIndex';
 
+export type Adapters = Record<IdentificationMode, Adapter>;
+
 /** Each head is stored in the model directory as `<name>.json`. */
 export interface Heads {
+  adapters: Adapters;
   species: Classifier;
   lures: Classifier;
   products: ProductIndex;
@@ -18,10 +22,16 @@ export interface Heads {
   color: ColorHead;
 }
 
-export interface Model extends Heads {
+/** The networks that turn an image into features. */
+export interface Networks {
+  /** Without an adapter. It finds the subject, which one of the other two then describes. */
   encoder: Encoder;
+  fishEncoder: Encoder;
+  lureEncoder: Encoder;
   segmenter: Segmenter;
 }
+
+export type Model = Networks & Omit<Heads, 'adapters'>;
 
 export function getHeadPath(modelDirectory: string, name: keyof Heads): string {
   return join(modelDirectory, `${name}.json`);
@@ -36,13 +46,26 @@ export function assertEncoderExists(modelDirectory: string): void {
 
 export async function loadModel(modelDirectory: string): Promise<Model> {
   return {
-    encoder: await loadEncoder(modelDirectory),
-    segmenter: await loadSegmenter(modelDirectory),
+    ...(await loadNetworks(modelDirectory, await readHead(modelDirectory, 'adapters'))),
     species: await readHead(modelDirectory, 'species'),
     lures: await readHead(modelDirectory, 'lures'),
     products: await readHead(modelDirectory, 'products'),
     length: await readHead(modelDirectory, 'length'),
     color: await readHead(modelDirectory, 'color'),
+  };
+}
+
+export async function loadNetworks(
+  modelDirectory: string,
+  adapters: Adapters,
+  threadCount?: number,
+): Promise<Networks> {
+  const encoder = await loadEncoder(modelDirectory, threadCount);
+  return {
+    encoder,
+    fishEncoder: encoder.applyAdapter(adapters.fish),
+    lureEncoder: encoder.applyAdapter(adapters.lure),
+    segmenter: await loadSegmenter(modelDirectory),
   };
 }
 

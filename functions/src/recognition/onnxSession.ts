@@ -30,3 +30,7 @@ export function convertToGrid(tensor: Tensor): Grid {
   const [rowCount, columnCount] = tensor.dims.slice(2) as [number, number];
   return { values: tensor.data as Float32Array, rowCount, columnCount };
 }
+
+export function countValues(shape: number[]): number {
+  return shape.reduce((product, size) => product * size, 1);
+}

@@ -1,7 +1,7 @@
-import type { Encoder } from '../encoder';
 import { transformImage, type RgbImage } from '../image';
 import { averageVectors } from '../linearHead';
-import { cropRegion, renderWholeView, resizeToArea, type SubjectRegion } from '../views';
+import type { Networks } from '../model';
+import { cropRegion, resizeToArea, type SubjectRegion } from '../views';
 import { locateFish } from './locateFish';
 
 const CROP_AREA = 256 ** 2;
@@ -14,14 +14,15 @@ export interface FishFeatures {
   region: SubjectRegion;
 }
 
-/** Runs `encoder` on all of `image`, then on the region to which it responded most. */
+/** Runs `encoder` on `wholeView`, then `fishEncoder` on the most salient region of `image`. */
 export async function extractFishFeatures(
-  encoder: Encoder,
+  { encoder, fishEncoder }: Networks,
   image: RgbImage,
+  wholeView: RgbImage,
 ): Promise<FishFeatures> {
-  const whole = await encoder.encode(await renderWholeView(image));
+  const whole = await encoder.encode(wholeView);
   const region = locateFish(whole.saliency, image);
-  const subject = await encoder.encode(await renderFishCrop(image, region));
+  const subject = await fishEncoder.encode(await renderFishCrop(image, region));
   return { embedding: averageVectors([whole.embedding, subject.embedding]), region };
 }
 
@@ -30,7 +31,7 @@ export async function extractFishFeatures(
  * noise at identification; training omits it, since noise in the examples regularises the heads.
  */
 export async function refineEmbedding(
-  encoder: Encoder,
+  { fishEncoder }: Networks,
   image: RgbImage,
   { embedding, region }: FishFeatures,
 ): Promise<Float32Array> {
@@ -38,10 +39,12 @@ export async function refineEmbedding(
     ...region,
     length: region.length * LONG_VIEW_FACTOR,
   });
-  const third = await encoder.encode(await transformImage(mirrored, (pipeline) => pipeline.flop()));
+  const third = await fishEncoder.encode(
+    await transformImage(mirrored, (pipeline) => pipeline.flop()),
+  );
   return averageVectors([embedding, embedding, third.embedding]);
 }
 
-function renderFishCrop(image: RgbImage, region: SubjectRegion): Promise<RgbImage> {
+export function renderFishCrop(image: RgbImage, region: SubjectRegion): Promise<RgbImage> {
   return resizeToArea(cropRegion(image, region, GRAY), CROP_AREA);
 }

@@ -1,14 +1,13 @@
-import type { Encoder } from '../encoder';
 import { transformImage, type RgbImage } from '../image';
 import { averageVectors } from '../linearHead';
+import type { Networks } from '../model';
 import type { Grid } from '../onnxSession';
 import type { SubjectRegion } from '../views';
 import { locateLure } from './locateLure';
 import { removeBackground, renderLureCrop, renderLureOverview } from './lureViews';
-import type { Segmenter } from './segmenter';
 
 export interface LureFeatures {
-  /** Mean of the embeddings of four views, in which the two without a background count twice. */
+  /** Mean of the embeddings of three crops, in which the two from `lureEncoder` count twice. */
   embedding: Float32Array;
   region: SubjectRegion;
   /** The crop of `region`, with one pixel for each cell of `mask`. */
@@ -18,8 +17,7 @@ export interface LureFeatures {
 
 /** Finds the lure in `image`, outlines it in a crop, and encodes it without its background. */
 export async function extractLureFeatures(
-  encoder: Encoder,
-  segmenter: Segmenter,
+  { encoder, lureEncoder, segmenter }: Networks,
   image: RgbImage,
 ): Promise<LureFeatures> {
   const overview = await encoder.encode(await renderLureOverview(image));
@@ -29,14 +27,13 @@ export async function extractLureFeatures(
   const crop = await encoder.encode(cropView);
   const mask = await segmenter.predictMask(crop.featureMaps);
 
-  // The region does not say which side of the lure is up, so both are encoded.
-  const isolatedView = await removeBackground(cropView, mask);
-  const isolated = await encoder.encode(isolatedView);
-  const inverted = await encoder.encode(
-    await transformImage(isolatedView, (pipeline) => pipeline.rotate(180)),
+  const isolated = await lureEncoder.encode(await removeBackground(cropView, mask));
+  // The region does not say which side is up, and the mask can miss a hook or a clear lip.
+  const inverted = await lureEncoder.encode(
+    await transformImage(cropView, (pipeline) => pipeline.rotate(180)),
   );
 
-  const encodings = [overview, crop, isolated, isolated, inverted, inverted];
+  const encodings = [crop, isolated, isolated, inverted, inverted];
   return {
     embedding: averageVectors(encodings.map(({ embedding }) => embedding)),
     region,

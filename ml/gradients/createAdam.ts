@@ -1,6 +1,7 @@
 const MEAN_DECAY = 0.9;
 const SQUARE_DECAY = 0.999;
 const EPSILON = 1e-8;
+const WARMUP_FRACTION = 0.04;
 
 export type ApplyGradient = (gradient: Float32Array, learningRate: number) => void;
 
@@ -20,4 +21,9 @@ export function createAdam(values: Float32Array): ApplyGradient {
         (learningRate * biasCorrection * means[index]!) / (Math.sqrt(squares[index]!) + EPSILON);
     }
   };
+}
+
+/** Rises to about `peakRate`, then falls linearly to 0, as `progress` goes from 0 to 1. */
+export function scheduleLearningRate(peakRate: number, progress: number): number {
+  return peakRate * Math.min(progress / WARMUP_FRACTION, 1 - progress);
 }

@@ -1,0 +1,55 @@
+import { readFile } from 'node:fs/promises';
+
+import { renderFishCrop } from '../../functions/src/recognition/fish/extractFishFeatures';
+import { decodeImage, transformImage, type RgbImage } from '../../functions/src/recognition/image';
+import { removeBackground, renderLureCrop } from '../../functions/src/recognition/lure/lureViews';
+import type { EncodedExample, LureExample } from '../examples/example';
+import type { Random } from '../synthesis/createRandom';
+import { perturbRegion } from '../synthesis/perturbRegion';
+
+/** A fish that hangs vertically is cropped belly up half of the time. */
+const INVERTED_FISH_FRACTION = 0.2;
+
+/** Returns a crop of the subject of `example`, with a random position, reflection and colour. */
+export async function renderTrainingView(
+  example: EncodedExample,
+  random: Random,
+): Promise<RgbImage> {
+  const image = await decodeImage(await readFile(example.path));
+  const isLure = 'mask' in example;
+  const view = isLure
+    ? await renderLureView(image, example, random)
+    : await renderFishCrop(image, perturbRegion(example.region, random));
+  const offset = random.sampleUniform(-15, 15);
+  return transformImage(view, (pipeline) =>
+    pipeline
+      .flop(random.chooseItem([true, false]))
+      .flip(random.sampleUniform(0, 1) < (isLure ? 0.5 : INVERTED_FISH_FRACTION))
+      .linear(sampleGains(isLure ? 0.12 : 0.06, random), Array(3).fill(offset)),
+  );
+}
+
+/** Half of the views have no background, like one of the two that the function encodes. */
+async function renderLureView(
+  image: RgbImage,
+  { region, mask }: LureExample,
+  random: Random,
+): Promise<RgbImage> {
+  if (random.chooseItem([true, false])) return renderLureCrop(image, perturbRegion(region, random));
+  const isolated = await removeBackground(await renderLureCrop(image, region), mask);
+  const { width, height } = isolated;
+  const whole = {
+    centerX: width / 2,
+    centerY: height / 2,
+    length: width,
+    breadth: height,
+    angle: 0,
+  };
+  return renderLureCrop(isolated, perturbRegion(whole, random));
+}
+
+/** Returns a factor for each channel: a common exposure, and a tint of at most `maxTint`. */
+function sampleGains(maxTint: number, random: Random): number[] {
+  const exposure = random.sampleUniform(0.8, 1.2);
+  return Array.from({ length: 3 }, () => exposure + random.sampleUniform(-maxTint, maxTint));
+}

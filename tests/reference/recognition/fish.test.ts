@@ -1,0 +1,34 @@
+import { evaluateFish } from '../../../ml/evaluation/evaluateFish';
+import { evaluateLength } from '../../../ml/length/evaluateLength';
+import { testFigures } from './testFigures';
+
+async function evaluateModel(photoDirectories, modelDirectory) {
+  return {
+    fish: (await evaluateFish(photoDirectories, modelDirectory)).summary,
+    length: await evaluateLength(photoDirectories, modelDirectory),
+  };
+}
+
+testFigures(evaluateModel, {
+  full: [
+    ['fish', 'benchmarkSpecies', 'top1', 0.813],
+    ['fish', 'benchmarkSpecies', 'top3', 0.978],
+    ['fish', 'benchmarkSpecies', 'answered', 0.78],
+    ['fish', 'benchmarkSpecies', 'precision', 0.915],
+    ['fish', 'rerankedByRegion', 'top1', 0.869],
+    ['fish', 'rerankedByRegion', 'precision', 0.946],
+    ['fish', 'noFish', 'notSure', 1],
+    ['fish', 'defocused', 'notSure', 1],
+    ['fish', 'shaken', 'notSure', 1],
+    ['fish', 'unknownSpecies', 'notSure', 0.667],
+    ['length', 'predictedSpecies', 'errorReduction', 0.412],
+    ['length', 'predictedSpecies', 'rangeCoverage', 0.862],
+  ],
+  compact: [
+    ['fish', 'benchmarkSpecies', 'top1', 0.736],
+    ['fish', 'benchmarkSpecies', 'top3', 0.868],
+    ['fish', 'benchmarkSpecies', 'precision', 0.951],
+    ['fish', 'noFish', 'notSure', 1],
+    ['length', 'predictedSpecies', 'errorReduction', 0.287],
+  ],
+});

@@ -1,0 +1,25 @@
+import { evaluateColor } from '../../../ml/color/evaluateColor';
+import { evaluateLures } from '../../../ml/evaluation/evaluateLures';
+import { testFigures } from './testFigures';
+
+async function evaluateModel(photoDirectories, modelDirectory) {
+  return {
+    lures: (await evaluateLures(photoDirectories, modelDirectory)).summary,
+    color: await evaluateColor(photoDirectories, modelDirectory),
+  };
+}
+
+testFigures(evaluateModel, {
+  full: [
+    ['lures', 'benchmarkFamilies', 'top1', 0.889],
+    ['lures', 'benchmarkFamilies', 'top3', 0.984],
+    ['lures', 'rotatedOnClutter', 'top1', 0.811],
+    ['lures', 'productsOnClutter', 'top3', 0.959],
+    ['color', 'photos', 'accuracy', 0.777],
+    ['color', 'scenes', 'accuracy', 0.735],
+  ],
+  compact: [
+    ['lures', 'benchmarkFamilies', 'top1', 0.644],
+    ['color', 'photos', 'accuracy', 0.703],
+  ],
+});
