@@ -19,7 +19,7 @@ testFigures(evaluateModel, {
     ['color', 'scenes', 'accuracy', 0.735],
   ],
   compact: [
-    ['lures', 'benchmarkFamilies', 'top1', 0.644],
+    ['lures', 'benchmarkFamilies', 'top1', 0.679],
     ['color', 'photos', 'accuracy', 0.703],
   ],
 });
