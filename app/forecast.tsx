@@ -1,3 +1,4 @@
+import { Stack } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -67,6 +68,8 @@ export default function ForecastRoute(): ReactElement {
         </Column>
       }
     >
+      {/* From iOS 26, a swipe to the right anywhere goes back, also one that drags the slider. */}
+      <Stack.Screen options={{ fullScreenGestureEnabled: false }} />
       <MapView
         {...camera.mapProps}
         markers={markers}

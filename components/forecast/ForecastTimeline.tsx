@@ -8,6 +8,7 @@ import { colors, MIN_TOUCH_SIZE, spacing } from '../../constants/theme';
 import { getForecastHour, MAX_HOUR_OFFSET } from '../../domain/forecast/frames';
 import type { ForecastAnimation } from '../../hooks/forecast/useForecastAnimation';
 import { useFormatters } from '../../hooks/useFormatters';
+import { Adjustable } from '../ui/Adjustable';
 import { IconButton } from '../ui/IconButton';
 import { Column, Row } from '../ui/Layout';
 import { Text } from '../ui/Text';
@@ -50,23 +51,28 @@ export function ForecastTimeline({ animation }: { animation: ForecastAnimation }
           )}
         </Column>
       </Row>
-      <Slider
-        tapToSeek
-        aria-label={t('forecast.hour')}
-        aria-valuemin={0}
-        aria-valuemax={MAX_HOUR_OFFSET}
-        aria-valuenow={hourOffset}
-        aria-valuetext={timeLabel}
-        minimumValue={0}
-        maximumValue={MAX_HOUR_OFFSET}
-        step={1}
+      {/* On iOS, the slider's own view hides its UISlider from VoiceOver. */}
+      <Adjustable
+        label={t('forecast.hour')}
         value={hourOffset}
-        minimumTrackTintColor={colors.primary}
-        maximumTrackTintColor={colors.borderStrong}
-        thumbTintColor={colors.text}
-        style={styles.slider}
-        onValueChange={selectHour}
-      />
+        maxValue={MAX_HOUR_OFFSET}
+        valueText={timeLabel}
+        onChange={selectHour}
+      >
+        <Slider
+          tapToSeek
+          testID="forecast-slider"
+          minimumValue={0}
+          maximumValue={MAX_HOUR_OFFSET}
+          step={1}
+          value={hourOffset}
+          minimumTrackTintColor={colors.primary}
+          maximumTrackTintColor={colors.borderStrong}
+          thumbTintColor={colors.text}
+          style={styles.slider}
+          onValueChange={selectHour}
+        />
+      </Adjustable>
       <Row aria-hidden justify="space-between" style={styles.marks}>
         {HOUR_MARKS.map((count) => (
           <Text key={count} variant="small" color="textMuted">

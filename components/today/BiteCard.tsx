@@ -30,6 +30,7 @@ export function BiteCard({ forecast }: { forecast: BiteForecast }): ReactElement
         hours={outlook.hours}
         bestWindow={bestWindow}
         markedHour={selectedHour ?? bestWindow.peakHour}
+        pageX={CONTENT_INSET}
         width={width}
         onSelectHour={setSelectedTime}
       />

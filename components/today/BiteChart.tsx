@@ -1,17 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  StyleSheet,
-  View,
-  type AccessibilityActionEvent,
-  type GestureResponderEvent,
-} from 'react-native';
+import { PanResponder, StyleSheet, View, type GestureResponderEvent } from 'react-native';
 
 import { colors, radii, spacing } from '../../constants/theme';
 import { clampValue } from '../../domain/arithmetic';
 import type { BiteWindow } from '../../domain/scoring/bestWindow';
 import type { BiteHour } from '../../domain/scoring/biteOutlook';
 import { useOutlookFormatters } from '../../hooks/today/useOutlookFormatters';
+import { Adjustable } from '../ui/Adjustable';
 import { Text } from '../ui/Text';
 import { BiteCurve } from './BiteCurve';
 import { findHourIndex, plotScores } from './chartGeometry';
@@ -20,15 +16,17 @@ const CHART_HEIGHT = 112;
 const MARKER_LABEL_SIZE = 28;
 const HOURS_PER_AXIS_LABEL = 12;
 const NO_BREAK_SPACE = '\u00A0';
-const ADJUST_ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
+/** Below the distance at which a ScrollView takes over a touch. */
+const MIN_DRAG_DISTANCE = 4;
 
 interface BiteChartProps {
   hours: readonly BiteHour[];
   bestWindow: BiteWindow;
   markedHour: BiteHour;
+  /** The distance of the chart from the screen's left edge. */
+  pageX: number;
   width: number;
-  /** Called with null when a touch turns out to be the start of a scroll. */
-  onSelectHour(startTime: number | null): void;
+  onSelectHour(startTime: number): void;
 }
 
 /** The bite score of each hour. Touching or dragging across it selects an hour. */
@@ -36,6 +34,7 @@ export function BiteChart({
   hours,
   bestWindow,
   markedHour,
+  pageX,
   width,
   onSelectHour,
 }: BiteChartProps): ReactElement {
@@ -63,31 +62,29 @@ export function BiteChart({
     if (hour) onSelectHour(hour.startTime);
   }
 
-  function handleTouch({ nativeEvent }: GestureResponderEvent): void {
-    selectIndex(findHourIndex(nativeEvent.locationX, width, hours.length));
+  // On Android, locationX is relative to whichever view is under the finger during a drag.
+  function selectTouchedHour({ nativeEvent }: GestureResponderEvent): void {
+    selectIndex(findHourIndex(nativeEvent.pageX - pageX, width, hours.length));
   }
 
-  function handleAccessibilityAction({ nativeEvent }: AccessibilityActionEvent): void {
-    selectIndex(markedIndex + (nativeEvent.actionName === 'increment' ? 1 : -1));
-  }
+  // Taking a horizontal drag keeps Android's ScrollView from ending it when the finger drifts.
+  const { panHandlers } = PanResponder.create({
+    onMoveShouldSetPanResponder: (_event, { dx, dy }) =>
+      Math.abs(dx) > Math.max(Math.abs(dy), MIN_DRAG_DISTANCE),
+    onPanResponderMove: selectTouchedHour,
+    onPanResponderRelease: selectTouchedHour,
+  });
 
   return (
-    <View
-      accessible
-      role="slider"
-      aria-label={t('bite.chartLabel')}
-      aria-valuemin={0}
-      aria-valuemax={hours.length - 1}
-      aria-valuenow={markedIndex}
-      aria-valuetext={`${formatHour(markedHour.startTime)}, ${markedHour.score}`}
-      accessibilityActions={ADJUST_ACTIONS}
-      onAccessibilityAction={handleAccessibilityAction}
-      onStartShouldSetResponder={() => true}
-      onResponderMove={handleTouch}
-      onResponderRelease={handleTouch}
-      onResponderTerminate={() => onSelectHour(null)}
+    <Adjustable
+      label={t('bite.chartLabel')}
+      value={markedIndex}
+      maxValue={hours.length - 1}
+      valueText={`${formatAxisLabel(markedHour.startTime)}, ${markedHour.score}`}
+      onChange={selectIndex}
+      {...panHandlers}
     >
-      <View style={styles.content}>
+      <View onStartShouldSetResponder={() => true} onResponderRelease={selectTouchedHour}>
         <BiteCurve
           hours={hours}
           points={points}
@@ -121,13 +118,11 @@ export function BiteChart({
             ))}
         </View>
       </View>
-    </View>
+    </Adjustable>
   );
 }
 
 const styles = StyleSheet.create({
-  // locationX is relative to the touched view, so no child may be the touch target.
-  content: { pointerEvents: 'none' },
   markerLabel: {
     position: 'absolute',
     width: MARKER_LABEL_SIZE,

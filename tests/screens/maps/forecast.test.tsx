@@ -29,7 +29,15 @@ async function openForecast({ forecast = createForecast(), ...options } = {}) {
 
 function selectHour(hourOffset) {
   return act(async () =>
-    fireEvent(screen.getByLabelText('Forecast hour'), 'valueChange', hourOffset),
+    fireEvent(screen.getByTestId('forecast-slider', { hidden: true }), 'valueChange', hourOffset),
+  );
+}
+
+function performSliderAction(actionName) {
+  return act(async () =>
+    fireEvent(screen.getByRole('adjustable'), 'accessibilityAction', {
+      nativeEvent: { actionName },
+    }),
   );
 }
 
@@ -61,6 +69,37 @@ test('play advances to later hours, which are labelled as a forecast', async () 
   await pressControl('Play');
 
   expect(await screen.findByText(/Forecast · \d+ hours ahead/)).toBeOnTheScreen();
+});
+
+test('moving the slider pauses playback', async () => {
+  await openForecast();
+  await pressControl('Play');
+
+  await selectHour(6);
+
+  expect(screen.getByRole('button', { name: 'Play' })).toBeOnTheScreen();
+});
+
+test('a screen reader advances the slider by one hour', async () => {
+  await openForecast();
+
+  await performSliderAction('increment');
+
+  await waitForTiles('radar+1', 'radar+2');
+});
+
+test('a screen reader cannot move the slider before the current hour', async () => {
+  await openForecast();
+
+  await performSliderAction('decrement');
+
+  expect(screen.getByRole('adjustable')).toHaveAccessibilityValue({ now: 0, text: 'Now' });
+});
+
+test('the back swipe starts only at the edge, where it cannot take a drag of the slider', async () => {
+  await openForecast();
+
+  expect(screen.UNSAFE_queryAllByProps({ fullScreenSwipeEnabled: false })).not.toEqual([]);
 });
 
 test('the spots of the angler are on the map', async () => {

@@ -82,6 +82,55 @@ test('the weather loads on reconnect', async () => {
   expect(await screen.findByText('Weather data by Open-Meteo.com')).toBeVisible();
 });
 
+describe('the bite chart', () => {
+  const getChart = () => screen.getByRole('adjustable');
+
+  /** Sends the chart one move of a touch from startPoint to endPoint, as the responder system does. */
+  function dragOnChart(startPoint, endPoint) {
+    const touch = {
+      touchActive: true,
+      currentTimeStamp: 1,
+      previousPageX: startPoint.x,
+      previousPageY: startPoint.y,
+      currentPageX: endPoint.x,
+      currentPageY: endPoint.y,
+    };
+    const event = {
+      nativeEvent: { pageX: endPoint.x },
+      touchHistory: { touchBank: [touch], mostRecentTimeStamp: 1 },
+    };
+    const { props } = getChart();
+    props.onMoveShouldSetResponderCapture(event);
+    if (props.onMoveShouldSetResponder(event)) act(() => props.onResponderRelease(event));
+  }
+
+  beforeEach(async () => {
+    await openToday({ isOnline: false, deviceValues: buildCachedState(0) });
+    await screen.findByRole('adjustable');
+  });
+
+  test('selects its last hour after a drag beyond its right edge', () => {
+    dragOnChart({ x: 100, y: 300 }, { x: 2000, y: 340 });
+
+    expect(getChart()).toHaveAccessibilityValue({ now: 47 });
+  });
+
+  test('leaves a vertical drag to the scroll view', () => {
+    dragOnChart({ x: 100, y: 300 }, { x: 110, y: 200 });
+
+    expect(screen.queryByLabelText('Show the best time')).toBeNull();
+  });
+
+  test('advances by one hour for a screen reader', () => {
+    dragOnChart({ x: 100, y: 300 }, { x: 0, y: 300 });
+
+    // fireEvent ignores a view that declines to be the responder.
+    act(() => getChart().props.onAccessibilityAction({ nativeEvent: { actionName: 'increment' } }));
+
+    expect(getChart()).toHaveAccessibilityValue({ now: 1 });
+  });
+});
+
 test('tapping a score shows five terms that total it', async () => {
   await openToday({ deviceValues: buildCachedState(0) });
   const [scoreButton] = await screen.findAllByLabelText(/See why$/);
