@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
@@ -23,12 +23,21 @@ export function PhotoField({
 }): ReactElement {
   const { t } = useTranslation('catches');
   const { pickPhoto } = usePhotoSources();
+  const [photoTime, setPhotoTime] = useState<number | null>(null);
+
+  /** The position in the form of a new catch is that of its previous photo. */
+  function replacePhoto(photoKey: string | null): void {
+    form.changeValues(form.isEditing ? { photoKey } : { photoKey, position: null });
+  }
 
   async function choosePhoto(): Promise<void> {
     const photo = await pickPhoto();
     if (!photo) return;
-    const hasChosenTime = form.isEditing || form.values.caughtAt !== form.defaultValues.caughtAt;
-    form.changeValues(hasChosenTime ? { photoKey: photo.photoKey } : toPhotoFields(photo));
+    const { caughtAt } = form.values;
+    const hasChosenTime = caughtAt !== form.defaultValues.caughtAt && caughtAt !== photoTime;
+    if (form.isEditing || hasChosenTime) return replacePhoto(photo.photoKey);
+    setPhotoTime(photo.takenAt);
+    form.changeValues(toPhotoFields(photo));
   }
 
   if (photoUri === null) {
@@ -55,11 +64,7 @@ export function PhotoField({
     <PhotoFrame source={{ uri: photoUri }} label={t('photo.label')}>
       <Row style={styles.actions}>
         <IconButton icon="image-edit-outline" label={t('photo.change')} onPress={choosePhoto} />
-        <IconButton
-          icon="close"
-          label={t('photo.remove')}
-          onPress={() => form.changeValues({ photoKey: null })}
-        />
+        <IconButton icon="close" label={t('photo.remove')} onPress={() => replacePhoto(null)} />
       </Row>
     </PhotoFrame>
   );

@@ -85,6 +85,56 @@ describe('with the phone at a saved spot', () => {
   });
 });
 
+describe('with a gallery photo that has a time and a position', () => {
+  const OTHER_EXIF = {
+    DateTimeOriginal: '2025:07:04 06:30:00',
+    OffsetTimeOriginal: '+00:00',
+    GPSLatitude: 47.1,
+    GPSLongitude: -94.4,
+  };
+  let exif;
+  let services;
+
+  async function changePhoto() {
+    Object.assign(exif, OTHER_EXIF);
+    await pressControl('Change photo');
+  }
+
+  async function saveCatch() {
+    await pressControl('Save catch');
+    await screen.findByText('Catch saved');
+    return readStoredRecords(services, 'catches')[0];
+  }
+
+  beforeEach(async () => {
+    exif = { DateTimeOriginal: '2025:06:01 18:00:00', GPSLatitude: 40.7, GPSLongitude: -74 };
+    services = await renderApp(WALLEYE_FORM_URL, createTestServices({ exif }));
+    await pressControl(/^Add a photo/);
+  });
+
+  test('another photo replaces both', async () => {
+    await changePhoto();
+
+    expect(await saveCatch()).toMatchObject({ caughtAt: Date.UTC(2025, 6, 4, 6, 30), lat: 47.1 });
+  });
+
+  test('another photo keeps a time that the angler chose', async () => {
+    const chosenDate = new Date('2025-05-01T12:00Z');
+    await pressControl(/^Time/);
+    await act(async () => fireEvent(screen.getByTestId('date-time-picker'), 'confirm', chosenDate));
+
+    await changePhoto();
+
+    expect((await saveCatch()).caughtAt).toBe(chosenDate.getTime());
+  });
+
+  test('removing the photo removes its position', async () => {
+    await pressControl('Remove photo');
+
+    expect((await saveCatch()).lat).toBeNull();
+  });
+});
+
 test('a common bait is chosen without typing', async () => {
   await renderApp(WALLEYE_FORM_URL);
   await pressControl('Lure, Choose a lure');
