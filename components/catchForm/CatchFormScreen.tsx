@@ -90,7 +90,7 @@ const CatchForm = memo(function CatchForm({
         <PhotoField form={form} photoUri={photoUri} />
       )}
       {result && <FishCandidates result={result} form={form} />}
-      <SpeciesField form={form} />
+      <SpeciesField form={form} result={result} />
       <SizeFields form={form} photoUri={photoUri} />
       <Section title={t('form.story')}>
         <LureField form={form} />

@@ -2,7 +2,9 @@ import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { hasSpecies } from '../../domain/catchForm/formValues';
+import { isEstimateObsolete } from '../../domain/catchForm/suggestions';
 import { listRecentSpecies, type SpeciesChoice } from '../../domain/log/speciesRecords';
+import type { FishIdentification } from '../../domain/recognition';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
 import { useFormatters } from '../../hooks/useFormatters';
 import { useCatches } from '../../hooks/useRecords';
@@ -14,7 +16,12 @@ import { PickerField } from '../ui/PickerField';
 
 const RECENT_SPECIES_COUNT = 5;
 
-export function SpeciesField({ form }: { form: CatchFormState }): ReactElement {
+interface SpeciesFieldProps {
+  form: CatchFormState;
+  result: FishIdentification | null;
+}
+
+export function SpeciesField({ form, result }: SpeciesFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const { formatSpeciesName } = useFormatters();
   const [isPickerOpen, setIsPickerOpen] = useState(false);
@@ -22,8 +29,18 @@ export function SpeciesField({ form }: { form: CatchFormState }): ReactElement {
   const [hasOpenedPicker, setHasOpenedPicker] = useState(false);
   if (isPickerOpen && !hasOpenedPicker) setHasOpenedPicker(true);
   const { values, errors } = form;
-  const selectSpecies = ({ speciesId, customSpeciesName }: SpeciesChoice): void =>
-    form.changeValues({ speciesId, customSpeciesName, aiConfidence: null });
+
+  function selectSpecies({ speciesId, customSpeciesName }: SpeciesChoice): void {
+    form.changeValues({
+      speciesId,
+      customSpeciesName,
+      aiConfidence: null,
+      ...(isEstimateObsolete(values, result, speciesId) && {
+        length: '',
+        isLengthEstimated: false,
+      }),
+    });
+  }
 
   return (
     <Column gap="sm">

@@ -1,6 +1,11 @@
 import { buildCatchRecord, CATCH_TIME } from '../../tests/support/buildCatchRecord';
 import { toFormValues } from './formValues';
-import { applyResultToCatch, applyResultToForm, localizeIdentification } from './suggestions';
+import {
+  applyResultToCatch,
+  applyResultToForm,
+  isEstimateObsolete,
+  localizeIdentification,
+} from './suggestions';
 
 const result = {
   mode: 'fish',
@@ -44,5 +49,21 @@ test('keeps the length that the angler measured', () => {
     speciesId: 'zander',
     lengthCm: 44,
     lengthSource: 'measured',
+  });
+});
+
+describe('the estimated length in a form', () => {
+  const values = applyResultToForm(toFormValues(unnamedCatch, 'imperial'), result);
+
+  test('is obsolete for a species outside the candidates', () => {
+    expect(isEstimateObsolete(values, result, 'bluegill')).toBe(true);
+  });
+
+  test('holds for another candidate', () => {
+    expect(isEstimateObsolete(values, result, 'walleye')).toBe(false);
+  });
+
+  test('holds for any species once it was measured on the photo', () => {
+    expect(isEstimateObsolete({ ...values, length: '8.25' }, result, 'bluegill')).toBe(false);
   });
 });

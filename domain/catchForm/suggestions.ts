@@ -1,9 +1,14 @@
 import { findSpeciesAt } from '../../data/species';
 import type { Catch } from '../catches';
 import type { Position } from '../position';
-import { isConfident, rerankByRegion, type FishIdentification } from '../recognition';
+import {
+  isConfident,
+  rerankByRegion,
+  type FishIdentification,
+  type LengthEstimate,
+} from '../recognition';
 import { markEdited } from '../records';
-import { convertFromMetric } from '../units';
+import { convertFromMetric, type UnitSystem } from '../units';
 import { hasSpecies, type CatchFormValues } from './formValues';
 
 /** Favours the species that occur at position. Where none is listed, result is unchanged. */
@@ -25,6 +30,10 @@ function suggestSpecies(
   return { speciesId: candidate.id, aiConfidence: candidate.confidence };
 }
 
+function formatEstimate({ lengthCm }: LengthEstimate, units: UnitSystem): string {
+  return String(Math.round(convertFromMetric('length', lengthCm, units)));
+}
+
 /** Fills the form's species and length from a confident result, unless the angler entered them. */
 export function applyResultToForm(
   values: CatchFormValues,
@@ -33,10 +42,18 @@ export function applyResultToForm(
   const species = suggestSpecies(values, result);
   if (!species) return values;
   if (values.length !== '' || !result.length) return { ...values, ...species };
-  const length = String(
-    Math.round(convertFromMetric('length', result.length.lengthCm, values.units)),
-  );
+  const length = formatEstimate(result.length, values.units);
   return { ...values, ...species, length, isLengthEstimated: true };
+}
+
+/** Returns true if values still has the length of result, which does not hold for speciesId. */
+export function isEstimateObsolete(
+  values: CatchFormValues,
+  result: FishIdentification | null,
+  speciesId: string | null,
+): boolean {
+  if (!result?.length || result.candidates.some(({ id }) => id === speciesId)) return false;
+  return values.isLengthEstimated && values.length === formatEstimate(result.length, values.units);
 }
 
 /** As applyResultToForm, for a catch that was saved before its photo was identified. */
