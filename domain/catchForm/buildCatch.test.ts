@@ -1,6 +1,7 @@
 import { createSampleRecords } from '../../dev/seed/createSampleRecords';
 import { buildCatchRecord, CATCH_TIME } from '../../tests/support/buildCatchRecord';
 import { HOUR_MS } from '../time';
+import { UNKNOWN_TIME_OF_DAY_MS } from '../transfer/unknownTime';
 import { buildCatch } from './buildCatch';
 import { toFormValues } from './formValues';
 
@@ -54,6 +55,13 @@ test('editing the time clears the weather and requests it for the new time', () 
     conditions: { airTempC: null, source: null, waterClarity: storedCatch.conditions.waterClarity },
     needsConditions: true,
   });
+});
+
+test('giving a spot to a catch with no time of day requests no weather', () => {
+  const existingCatch = buildCatchRecord({ caughtAt: UNKNOWN_TIME_OF_DAY_MS, timeZone: 'UTC' });
+  const values = { ...toFormValues(existingCatch, 'imperial'), spotId: spots[0].id };
+
+  expect(buildCatch(values, { ...context, existingCatch }).needsConditions).toBe(false);
 });
 
 test('replacing the photo clears its media key', () => {

@@ -4,6 +4,7 @@ import { roundPosition, type Position } from '../position';
 import { markEdited, type RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import { MINUTE_MS } from '../time';
+import { hasTimeOfDay } from '../transfer/unknownTime';
 import { pickCopiedFields, type CatchFormValues } from './formValues';
 import { parseMeasurements } from './measurements';
 
@@ -37,13 +38,15 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
   const measurements = parseMeasurements(values, existingCatch);
   const lengthSource = values.isLengthEstimated ? 'estimated' : 'measured';
   const isWeatherValid = existingCatch && isWeatherUnchanged(existingCatch, caughtAt, position);
+  const catchTime = createCatchTime(caughtAt, timeZone);
+  const canLookUpWeather = position !== null && hasTimeOfDay(catchTime);
   const sharedArea = position ? roundPosition(position) : values.sharedArea;
 
   return {
     ...base,
     ...pickCopiedFields(values),
     ...measurements,
-    ...createCatchTime(caughtAt, timeZone),
+    ...catchTime,
     lengthSource: measurements.lengthCm === null ? null : lengthSource,
     mediaKey: values.photoKey === base.photoKey ? base.mediaKey : null,
     sharedArea: values.shared ? sharedArea : null,
@@ -54,7 +57,7 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
       ...(isWeatherValid ? base.conditions : UNKNOWN_CONDITIONS),
       waterClarity: newSpot?.clarity ?? base.conditions.waterClarity,
     },
-    needsConditions: isWeatherValid ? base.needsConditions : position !== null,
+    needsConditions: isWeatherValid ? base.needsConditions : canLookUpWeather,
   };
 }
 
