@@ -1,7 +1,7 @@
 export const PROJECT_ID = 'demo-riffle';
 export const LOOPBACK_HOST = '127.0.0.1';
 
-/** The emulators' ports are repeated in dev/functions/firebase.json. */
+/** The emulators' ports are repeated in dev/functions/firebase.json and firebase.lan.json. */
 export const PORTS = {
   auth: 9099,
   firestore: 8080,
@@ -14,4 +14,8 @@ export const PORTS = {
 
 export function getFunctionsUrl(host: string): string {
   return `http://${host}:${PORTS.functions}/${PROJECT_ID}/us-central1`;
+}
+
+export function getFakeWeatherUrl(host: string): string {
+  return `http://${host}:${PORTS.weather}`;
 }

@@ -5,7 +5,7 @@ import { getAuth } from 'firebase-admin/auth';
 import { getFirestore } from 'firebase-admin/firestore';
 
 import { createFunctions } from '../../functions/src/createFunctions';
-import { LOOPBACK_HOST, PORTS } from '../addresses';
+import { getFakeWeatherUrl, LOOPBACK_HOST } from '../addresses';
 import { loadFakeVerifier } from '../fakes/fakeReceipts';
 import { createGeneratedForecastSources } from '../forecast/createGeneratedForecastSources';
 import { devSignInConfiguration } from '../mail/devSignInConfiguration';
@@ -26,9 +26,7 @@ module.exports = createFunctions({
   ),
   placeDataPath: join(rootDirectory, 'functions/data/places.v8.br'),
   weather: {
-    baseUrl: isWeatherLive
-      ? 'https://api.open-meteo.com'
-      : `http://${LOOPBACK_HOST}:${PORTS.weather}`,
+    baseUrl: isWeatherLive ? 'https://api.open-meteo.com' : getFakeWeatherUrl(LOOPBACK_HOST),
   },
   forecastSources: createGeneratedForecastSources(),
   signIn: devSignInConfiguration,
