@@ -35,7 +35,7 @@ function PlanningSection({ forecast: { place, time } }: { forecast: BiteForecast
           tone="data"
           title={t('planning.forecastMap')}
           subtitle={t('planning.forecastMapHint')}
-          onPress={() => router.push(`/forecast?lat=${place.lat}&lon=${place.lon}`)}
+          onPress={() => router.push('/forecast')}
         />
       </Card>
       <Text isCentered variant="caption" color="textMuted">

@@ -1,11 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import {
-  KeyboardAvoidingView,
-  ScrollView,
-  StyleSheet,
-  View,
-  type ScrollViewProps,
-} from 'react-native';
+import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, spacing } from '../../constants/theme';
@@ -20,7 +14,6 @@ interface ScreenProps {
   isScrollable?: boolean;
   /** True inside the tab navigator, whose bar already covers the bottom inset. */
   isTab?: boolean;
-  refreshControl?: ScrollViewProps['refreshControl'];
 }
 
 export function Screen({
@@ -29,7 +22,6 @@ export function Screen({
   footer,
   isScrollable = true,
   isTab,
-  refreshControl,
 }: ScreenProps): ReactElement {
   const insets = useSafeAreaInsets();
   return (
@@ -40,11 +32,7 @@ export function Screen({
       <KeyboardAvoidingView behavior="padding" style={styles.body}>
         {header}
         {isScrollable ? (
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            refreshControl={refreshControl}
-            contentContainerStyle={styles.content}
-          >
+          <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
             {children}
           </ScrollView>
         ) : (
