@@ -24,6 +24,22 @@ test('pressing and holding the map drops a pin at that point', async () => {
   expect(Math.hypot(pin.x + pin.width / 2 - 120, pin.y + DISC_RADIUS - 300)).toBeLessThan(3);
 });
 
+test('a spot form that is swiped away keeps its text', async () => {
+  const page = await openPreview(browser, { path: '/spots' });
+  const heading = page.getByRole('heading', { name: 'New spot' });
+  await page.getByRole('button', { name: 'Add spot' }).click();
+  await page.getByLabel('Name').fill('North shore');
+
+  await heading.hover();
+  await page.mouse.down();
+  await page.mouse.move(170, 840, { steps: 12 });
+  await page.mouse.up();
+  await heading.waitFor({ state: 'detached' });
+  await page.getByRole('button', { name: 'Add spot' }).click();
+
+  expect(await page.getByLabel('Name').inputValue()).toBe('North shore');
+});
+
 test('the forecast map requests no tile above zoom 10 when zoomed in to a shore', async () => {
   const [spot] = createSampleRecords().spots;
   const spots = [spot, { ...spot, id: 'neighbour', lat: spot.lat + 0.005 }];

@@ -128,6 +128,16 @@ test('the angler can choose another candidate', async () => {
   expect(await screen.findByRole('button', { name: 'Species, Sauger' })).toBeVisible();
 });
 
+test('choosing a species outside the candidates clears the estimated length', async () => {
+  await submitGalleryPhoto(createServices());
+  await pressControl('Species, Walleye');
+  await enterText('Search or type a name', 'bluegill');
+
+  await pressControl(/^Bluegill/, 'radio');
+
+  expect(screen.getByLabelText('Length')).toHaveDisplayValue('');
+});
+
 test('a gallery photo from another time zone keeps its clock time', async () => {
   const exif = { DateTimeOriginal: '2026:06:15 16:25:00', OffsetTimeOriginal: '+02:00' };
 

@@ -1,5 +1,6 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { disableNetwork, writeBatch } from 'firebase/firestore';
+import { RefreshControl } from 'react-native';
 
 import { HOURLY_WRITE_LIMITS } from '../../../domain/community/writeLimits';
 import { createWriteCounter } from '../../../services/community/createWriteCounter';
@@ -52,6 +53,33 @@ test('Nearby pages past a full page of posts from a blocked angler', async () =>
 
   expect(await screen.findByTestId(`post-${otherPostId}`)).toBeOnTheScreen();
   expect(screen.queryByTestId(new RegExp(`^post-${author.uid}`))).toBeNull();
+});
+
+describe('pulling a list of posts down', () => {
+  function pullToRefresh() {
+    return act(async () => fireEvent(screen.UNSAFE_getByType(RefreshControl), 'refresh'));
+  }
+
+  beforeEach(async () => {
+    await renderApp(`/angler/${author.uid}`, reader.services);
+    await screen.findByTestId(`post-${postId}`);
+  });
+
+  test('shows a post that was shared since it opened', async () => {
+    const newPostId = await author.shareCatch();
+
+    await pullToRefresh();
+
+    expect(await screen.findByTestId(`post-${newPostId}`)).toBeOnTheScreen();
+  });
+
+  test('while offline says that it failed', async () => {
+    act(() => reader.services.network.setOnline(false));
+
+    await pullToRefresh();
+
+    expect(await screen.findByText(/Couldn’t refresh/)).toBeOnTheScreen();
+  });
 });
 
 test('a like shows before the server has answered', async () => {
