@@ -19,9 +19,10 @@ export function ImportScreen(): ReactElement {
   const { t } = useTranslation('transfer');
   const flow = useImport();
   const { status, result, error, fraction } = flow.previewTask;
+  const importedRecords = flow.saveTask.result;
   const header = <StackHeader title={t('data.import')} />;
 
-  if (result && flow.saveTask.status === 'done') {
+  if (importedRecords) {
     const footer = (
       <>
         <Button label={t('done.openLog')} onPress={() => router.dismissTo('/log')} />
@@ -30,7 +31,7 @@ export function ImportScreen(): ReactElement {
           icon="undo"
           label={t('done.undo')}
           isLoading={flow.isUndoing}
-          onPress={() => flow.revertImport(result.preview)}
+          onPress={() => flow.revertImport(importedRecords)}
         />
       </>
     );
@@ -38,7 +39,7 @@ export function ImportScreen(): ReactElement {
       <Screen header={header} footer={footer}>
         <EmptyState
           illustration={<ImportIllustration />}
-          title={t('done.title', { count: result.preview.catches.length })}
+          title={t('done.title', { count: importedRecords.catches.length })}
           message={t('done.message')}
         />
       </Screen>

@@ -9,7 +9,12 @@ import {
   type ImportPreview,
 } from '../../services/transfer/previewImport';
 import type { ReportProgress } from '../../services/transfer/progress';
-import { readSavedRecords, saveImport, undoImport } from '../../services/transfer/saveImport';
+import {
+  readSavedRecords,
+  saveImport,
+  undoImport,
+  type ImportedRecords,
+} from '../../services/transfer/saveImport';
 import { useServices } from '../useServices';
 import { useSettings } from '../useSettings';
 import { useStores } from '../useStores';
@@ -26,12 +31,12 @@ export interface ImportFlow {
   fileName: string;
   choices: ImportChoices;
   previewTask: TaskState<PreviewedTable>;
-  saveTask: TaskState<void>;
+  saveTask: TaskState<ImportedRecords>;
   isUndoing: boolean;
   pickFile(): void;
   changeChoices(choices: ImportChoices): void;
   confirmImport(preview: ImportPreview): void;
-  revertImport(preview: ImportPreview): void;
+  revertImport(importedRecords: ImportedRecords): void;
 }
 
 export function useImport(): ImportFlow {
@@ -44,7 +49,7 @@ export function useImport(): ImportFlow {
   const [fileName, setFileName] = useState('');
   const [choices, setChoices] = useState<ImportChoices>({});
   const previewTask = useTask<PreviewedTable>();
-  const saveTask = useTask<void>();
+  const saveTask = useTask<ImportedRecords>();
   const undoTask = useTask<void>();
 
   async function previewTable(
@@ -85,13 +90,14 @@ export function useImport(): ImportFlow {
   async function confirmImport(preview: ImportPreview): Promise<void> {
     await saveTask.run(async (reportProgress) => {
       await reportProgress(0);
-      await saveImport(log, preview, Date.now());
+      const importedRecords = await saveImport(log, preview);
       haptics.playSuccess();
+      return importedRecords;
     });
   }
 
-  async function revertImport(preview: ImportPreview): Promise<void> {
-    const { status } = await undoTask.run(() => undoImport(log, preview, Date.now()));
+  async function revertImport(importedRecords: ImportedRecords): Promise<void> {
+    const { status } = await undoTask.run(() => undoImport(log, importedRecords));
     if (status === 'failed') showToast({ message: t('common:saveFailed') });
     if (status !== 'done') return;
     showToast({ message: t('done.undone') });

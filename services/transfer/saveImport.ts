@@ -1,4 +1,4 @@
-import { createTombstone } from '../../domain/records';
+import { createTombstone, GUEST_ID } from '../../domain/records';
 import type { ImportPlan, SavedRecords } from '../../domain/transfer/import/planImport';
 import { reportError } from '../reportError';
 import { reconcileTombstones } from '../storage/deleteSyncedRecord';
@@ -9,6 +9,8 @@ import {
   type LogCollections,
 } from './logCollections';
 
+export type ImportedRecords = Pick<ImportPlan, 'catches' | 'spots'>;
+
 export async function readSavedRecords(log: LogCollections): Promise<SavedRecords> {
   await loadLog(log);
   return {
@@ -18,33 +20,38 @@ export async function readSavedRecords(log: LogCollections): Promise<SavedRecord
   };
 }
 
-/** Saves the spots, then all catches in one write. A failed call can be repeated. */
+/**
+ * Saves the spots, then all catches in one write, and returns them. A failed call can be repeated.
+ *
+ * The account may hold a catch of the same id that this phone has not downloaded. An import and its
+ * undo therefore advance updatedAt by 1 ms only, so that the account's version wins the sync.
+ */
 export async function saveImport(
   log: LogCollections,
-  { catches, spots }: ImportPlan,
-  time: number,
-): Promise<void> {
+  { catches, spots }: ImportedRecords,
+): Promise<ImportedRecords> {
+  const savedCatches = catches.map((record) => supersedeTombstone(log, record, record.updatedAt));
   await saveAbsentRecords(log.spots, spots);
-  await saveAbsentRecords(
-    log.catches,
-    catches.map((record) => supersedeTombstone(log, record, time)),
-  );
+  await saveAbsentRecords(log.catches, savedCatches);
   // The import is complete; a superseded tombstone that remains is removed at the next start.
   await reconcileCatches(log).catch(reportError);
+  return { catches: savedCatches, spots };
 }
 
-/** Deletes what saveImport saved. */
+/** Deletes the result of saveImport, except a catch that a newer version has replaced. */
 export async function undoImport(
   log: LogCollections,
-  { catches, spots }: ImportPlan,
-  time: number,
+  { catches, spots }: ImportedRecords,
 ): Promise<void> {
-  const { recordsById } = log.catches.getState();
-  const savedCatches = catches.flatMap(({ id }) => recordsById.get(id) ?? []);
-  await log.tombstones.saveAll(
-    savedCatches.map((record) => createTombstone('catches', record, time)),
-  );
-  await reconcileCatches(log);
+  if (log.ownerId === GUEST_ID) {
+    // The next account would adopt a tombstone, and lose its own catch of that id.
+    await log.catches.transact(() => ({ removedIds: catches.map(({ id }) => id) }));
+  } else {
+    await log.tombstones.saveAll(
+      catches.map((record) => createTombstone('catches', record, record.updatedAt)),
+    );
+    await reconcileCatches(log);
+  }
   await log.spots.transact(() => ({ removedIds: spots.map(({ id }) => id) }));
 }
 

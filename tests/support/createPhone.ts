@@ -52,6 +52,5 @@ export async function previewCsv(
 
 export async function importCsv(phone, content, options = {}) {
   const preview = await previewCsv(content, { phone, ...options });
-  await saveImport(phone.log, preview, NOW);
-  return preview;
+  return { ...preview, ...(await saveImport(phone.log, preview)) };
 }

@@ -1,7 +1,7 @@
 import { createSampleRecords } from '../../dev/seed/createSampleRecords';
 import { undoImport } from '../../services/transfer/saveImport';
 import { buildCatchRecord } from '../support/buildCatchRecord';
-import { createPhone, importCsv, listRecords, NOW, previewCsv } from '../support/createPhone';
+import { createPhone, importCsv, listRecords, previewCsv } from '../support/createPhone';
 
 const TWO_IDENTICAL_FISH =
   'Date,Time,Fish,Length\n3/6/2026,7:00,Bluegill,8\n3/6/2026,7:00,Bluegill,8';
@@ -101,14 +101,14 @@ describe('saving', () => {
 
   test('undo removes the imported catches and spots only', async () => {
     const phone = createPhone({ records: { catches: [buildCatchRecord()], spots } });
-    await undoImport(phone.log, await importCsv(phone, CATCH_AT_SPOT), NOW);
+    await undoImport(phone.log, await importCsv(phone, CATCH_AT_SPOT));
     expect(listRecords(phone, 'catches')).toEqual([buildCatchRecord()]);
     expect(listRecords(phone, 'spots')).toEqual(spots);
   });
 
   test('a file can be imported again after undo', async () => {
     const phone = createPhone();
-    await undoImport(phone.log, await importCsv(phone, TWO_IDENTICAL_FISH), NOW);
+    await undoImport(phone.log, await importCsv(phone, TWO_IDENTICAL_FISH));
     await importCsv(phone, TWO_IDENTICAL_FISH);
     expect(listRecords(phone, 'catches')).toHaveLength(2);
   });

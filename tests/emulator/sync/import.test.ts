@@ -1,0 +1,87 @@
+import { undoImport } from '../../../services/transfer/saveImport';
+import { buildCatchRecord, CATCH_TIME } from '../../support/buildCatchRecord';
+import { importCsv } from '../../support/createPhone';
+import { createFirestoreProject } from '../createFirestoreProject';
+import { createSyncDevice } from './createSyncDevice';
+
+const project = await createFirestoreProject('import');
+const EXPORTED_CSV = `Date,Species,Riffle ID\n${new Date(CATCH_TIME).toISOString()},Walleye,catch-1`;
+const NOTES = 'Only in the account';
+let phone;
+
+beforeEach(async () => {
+  await project.reset(['ana']);
+  phone = createSyncDevice(project, 'ana');
+});
+afterAll(() => project.close());
+
+function importExportedCsv(device) {
+  return importCsv({ log: device.stores }, EXPORTED_CSV);
+}
+
+async function syncAsAccount(device) {
+  await device.restart('ana');
+  await device.sync();
+  await phone.sync();
+}
+
+test('undoing an uploaded import removes it from another phone', async () => {
+  const newPhone = createSyncDevice(project, 'ana');
+  const importedRecords = await importExportedCsv(newPhone);
+  await syncAsAccount(newPhone);
+
+  await undoImport(newPhone.stores, importedRecords);
+  await syncAsAccount(newPhone);
+
+  expect(phone.listRecords()).toEqual([]);
+});
+
+test("a guest's undo keeps the account's import of the same file", async () => {
+  await importExportedCsv(phone);
+  await phone.sync();
+  const newPhone = createSyncDevice(project, 'guest');
+
+  await undoImport(newPhone.stores, await importExportedCsv(newPhone));
+  await syncAsAccount(newPhone);
+
+  expect(phone.listRecords()).toHaveLength(1);
+});
+
+describe.each(['guest', 'ana'])("%s imports the account's export on a new phone", (ownerId) => {
+  let newPhone;
+  let importedRecords;
+
+  beforeEach(async () => {
+    await phone.stores.catches.save(
+      buildCatchRecord({ userId: 'ana', notes: NOTES, updatedAt: CATCH_TIME + 1000 }),
+    );
+    await phone.sync();
+    newPhone = createSyncDevice(project, ownerId);
+    importedRecords = await importExportedCsv(newPhone);
+  });
+
+  test("an undo before the first sync keeps the account's catch", async () => {
+    await undoImport(newPhone.stores, importedRecords);
+    await syncAsAccount(newPhone);
+
+    expect(newPhone.listRecords()).toMatchObject([{ notes: NOTES }]);
+  });
+
+  test("an undo after the first sync keeps the account's catch", async () => {
+    await syncAsAccount(newPhone);
+
+    await undoImport(newPhone.stores, importedRecords);
+    await syncAsAccount(newPhone);
+
+    expect(newPhone.listRecords()).toMatchObject([{ notes: NOTES }]);
+  });
+
+  test("a second import after an undo keeps the account's version", async () => {
+    await undoImport(newPhone.stores, importedRecords);
+
+    await importExportedCsv(newPhone);
+    await syncAsAccount(newPhone);
+
+    expect(newPhone.listRecords()).toMatchObject([{ notes: NOTES }]);
+  });
+});
