@@ -1,5 +1,5 @@
 import { useFormik } from 'formik';
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 
 import { buildCatch, isFixCurrent, type CatchFormContext } from '../../domain/catchForm/buildCatch';
 import {
@@ -21,6 +21,8 @@ import { useCatchFormStart, type CatchFormSource } from './useCatchFormStart';
 export interface CatchFormOptions extends CatchFormSource {
   /** The identification whose result fills the fields that are still empty when it arrives. */
   request?: IdentificationRequest;
+  /** Called with the catch as it would be saved, at first and after each change. */
+  onDraftChange?(draft: Catch): void;
   onSaved(catchId: string): void;
 }
 
@@ -40,31 +42,38 @@ export interface CatchFormState {
   submitForm(): void;
 }
 
-export function useCatchForm({ request, onSaved, ...source }: CatchFormOptions): CatchFormState {
+export function useCatchForm(options: CatchFormOptions): CatchFormState {
+  const { request, onDraftChange, onSaved, ...source } = options;
   const { location } = useServices();
   const { ownerId, catches, spots, drafts } = useStores();
   const { draftId, isEditing, defaultValues, draftValues } = useCatchFormStart(source);
-  const [isDraftRestored, setIsDraftRestored] = useState(draftValues !== null);
+  const [startValues, setStartValues] = useState(draftValues ?? defaultValues);
   const [hasSaveFailed, setHasSaveFailed] = useState(false);
   const isSavingRef = useRef(false);
   const isSpeciesOptional = request
     ? isAwaitingResult(request)
     : isEditing && !hasSpecies(defaultValues);
 
-  const getContext = (): CatchFormContext => ({
-    userId: ownerId,
-    time: Date.now(),
-    spotsById: spots.getState().recordsById,
-    existingCatch: catches.getState().recordsById.get(draftId),
-  });
+  const getContext = useCallback(
+    (): CatchFormContext => ({
+      userId: ownerId,
+      time: Date.now(),
+      spotsById: spots.getState().recordsById,
+      existingCatch: catches.getState().recordsById.get(draftId),
+    }),
+    [ownerId, spots, catches, draftId],
+  );
 
   /** Applies only the edited fields, because a sync may have changed the others meanwhile. */
-  function toCatch(values: CatchFormValues): Catch {
-    const context = getContext();
-    if (!context.existingCatch) return buildCatch(values, context);
-    const storedValues = toFormValues(context.existingCatch, values.units);
-    return buildCatch({ ...storedValues, ...findChangedFields(values, defaultValues) }, context);
-  }
+  const toCatch = useCallback(
+    (values: CatchFormValues): Catch => {
+      const context = getContext();
+      if (!context.existingCatch) return buildCatch(values, context);
+      const storedValues = toFormValues(context.existingCatch, values.units);
+      return buildCatch({ ...storedValues, ...findChangedFields(values, defaultValues) }, context);
+    },
+    [getContext, defaultValues],
+  );
 
   async function saveCatch(values: CatchFormValues): Promise<void> {
     if (isSavingRef.current) return;
@@ -84,45 +93,49 @@ export function useCatchForm({ request, onSaved, ...source }: CatchFormOptions):
   const validateValues = (values: CatchFormValues): CatchFormErrors =>
     validateCatchForm(values, getContext(), isSpeciesOptional);
   const formik = useFormik({
-    initialValues: draftValues ?? defaultValues,
+    initialValues: startValues,
     validate: validateValues,
     onSubmit: saveCatch,
   });
   const { setValues } = formik;
 
-  const requestDeviceFix = useEffectEvent(async () => {
-    const isCatchRecent = [defaultValues, formik.values].every(({ caughtAt }) =>
+  const hasSpotHint = Boolean(source.spotId ?? source.repeatId);
+  // React 19.2 never updates the closure of a useEffectEvent in a memoised component.
+  useEffect(() => {
+    async function requestDeviceFix(): Promise<void> {
+      const position = await location.getPosition();
+      if (!position) return;
+      // The spot at which the angler is replaces the last one, unless a spot was chosen.
+      const spot = hasSpotHint
+        ? undefined
+        : findSpotAt(spots.getState().records, defaultValues.position ?? position);
+      await setValues((values) => ({
+        ...values,
+        deviceFix: { position, time: Date.now() },
+        ...(spot && values.spotId === defaultValues.spotId && { spotId: spot.id }),
+      }));
+    }
+    const isCatchRecent = [defaultValues, startValues].every(({ caughtAt }) =>
       isFixCurrent(Date.now(), caughtAt),
     );
-    if (isEditing || !isCatchRecent) return;
-    const position = await location.getPosition();
-    if (!position) return;
-    // The spot at which the angler is replaces the last one, unless a spot was chosen.
-    const hasSpotHint = Boolean(source.spotId ?? source.repeatId);
-    const spot = hasSpotHint
-      ? undefined
-      : findSpotAt(spots.getState().records, defaultValues.position ?? position);
-    await setValues((values) => ({
-      ...values,
-      deviceFix: { position, time: Date.now() },
-      ...(spot && values.spotId === defaultValues.spotId && { spotId: spot.id }),
-    }));
-  });
-  useEffect(() => {
-    requestDeviceFix().catch(reportError);
-  }, [isDraftRestored]);
+    if (!isEditing && isCatchRecent) requestDeviceFix().catch(reportError);
+  }, [startValues, defaultValues, isEditing, hasSpotHint, location, spots, setValues]);
 
   const result = request?.result;
   useEffect(() => {
     if (result?.mode === 'fish') void setValues((values) => applyResultToForm(values, result));
   }, [result, setValues]);
 
+  useEffect(() => {
+    onDraftChange?.(toCatch(formik.values));
+  }, [onDraftChange, toCatch, formik.values]);
+
   return {
     values: formik.values,
     defaultValues,
     errors: formik.submitCount > 0 ? (formik.errors as CatchFormErrors) : {},
     isEditing,
-    isDraftRestored,
+    isDraftRestored: startValues === draftValues,
     hasSaveFailed,
     previewCatch: () => toCatch(formik.values),
     changeValues(changes) {
@@ -135,7 +148,7 @@ export function useCatchForm({ request, onSaved, ...source }: CatchFormOptions):
       formik.resetForm({
         values: result?.mode === 'fish' ? applyResultToForm(defaultValues, result) : defaultValues,
       });
-      setIsDraftRestored(false);
+      setStartValues(defaultValues);
       drafts.remove(draftId).catch(reportError);
     },
     submitForm() {
