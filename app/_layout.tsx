@@ -1,4 +1,3 @@
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
 import type { ErrorBoundaryProps } from 'expo-router';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
@@ -9,6 +8,7 @@ import { BackgroundTasks } from '../components/root/BackgroundTasks';
 import { CrashScreen } from '../components/root/CrashScreen';
 import { RootNavigator } from '../components/root/RootNavigator';
 import { SessionProvider } from '../components/root/SessionProvider';
+import { SheetProvider } from '../components/ui/SheetPortal';
 
 // Nothing renders until the session has loaded. RootNavigator then hides the splash screen,
 // and Expo Router hides it before it shows ErrorBoundary.
@@ -19,10 +19,10 @@ export default function RootLayout(): ReactElement {
     <AppProviders>
       <StatusBar style="light" />
       <SessionProvider>
-        <BottomSheetModalProvider>
+        <SheetProvider>
           <RootNavigator />
           <BackgroundTasks />
-        </BottomSheetModalProvider>
+        </SheetProvider>
       </SessionProvider>
     </AppProviders>
   );

@@ -7,6 +7,7 @@ import { spacing } from '../../constants/theme';
 import { Column } from './Layout';
 import type { SheetProps } from './Sheet';
 import { SheetHeader, SheetModal } from './SheetModal';
+import { SheetPortal } from './SheetPortal';
 
 type ListProps<Item> = Pick<
   FlatListProps<Item>,
@@ -21,7 +22,15 @@ type ListProps<Item> = Pick<
 >;
 
 /** A full-height bottom sheet with a virtualised list. children, such as a search, stay above it. */
-export function ListSheet<Item>({
+export function ListSheet<Item>(props: SheetProps & ListProps<Item>): ReactElement {
+  return (
+    <SheetPortal isOpen={props.isOpen}>
+      <ListSheetModal {...props} />
+    </SheetPortal>
+  );
+}
+
+function ListSheetModal<Item>({
   isOpen,
   onClose,
   title,

@@ -5,6 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { spacing } from '../../constants/theme';
 import { Column } from './Layout';
 import { SheetHeader, SheetModal, type SheetControlProps } from './SheetModal';
+import { SheetPortal } from './SheetPortal';
 
 export interface SheetProps extends SheetControlProps {
   title: string;
@@ -12,7 +13,15 @@ export interface SheetProps extends SheetControlProps {
 }
 
 /** A bottom sheet as tall as its content, which scrolls when it exceeds the screen. */
-export function Sheet({ isOpen, onClose, title, children }: SheetProps): ReactElement {
+export function Sheet(props: SheetProps): ReactElement {
+  return (
+    <SheetPortal isOpen={props.isOpen}>
+      <ScrollSheetModal {...props} />
+    </SheetPortal>
+  );
+}
+
+function ScrollSheetModal({ isOpen, onClose, title, children }: SheetProps): ReactElement {
   const insets = useSafeAreaInsets();
   return (
     <SheetModal isOpen={isOpen} onClose={onClose}>

@@ -1,7 +1,6 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Animated, type DimensionValue } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
+import { AccessibilityInfo, Animated, type DimensionValue } from 'react-native';
 
 import { colors, radii } from '../../constants/theme';
 
@@ -18,18 +17,23 @@ export function Skeleton({
   radius = 'panel',
 }: SkeletonProps): ReactElement {
   const { t } = useTranslation();
-  const isMotionReduced = useReducedMotion();
   const [opacity] = useState(() => new Animated.Value(1));
 
   useEffect(() => {
-    if (isMotionReduced) return;
+    let isMounted = true;
     const fades = [0.45, 1].map((toValue) =>
       Animated.timing(opacity, { toValue, duration: 700, useNativeDriver: true }),
     );
     const animation = Animated.loop(Animated.sequence(fades));
-    animation.start();
-    return () => animation.stop();
-  }, [opacity, isMotionReduced]);
+    // Reanimated's useReducedMotion would load that library before Today's first frame.
+    void AccessibilityInfo.isReduceMotionEnabled().then((isMotionReduced) => {
+      if (isMounted && !isMotionReduced) animation.start();
+    });
+    return () => {
+      isMounted = false;
+      animation.stop();
+    };
+  }, [opacity]);
 
   return (
     <Animated.View
