@@ -3,7 +3,6 @@ import { useMemo, type ReactElement } from 'react';
 import { listAwards } from '../../domain/achievements/awards';
 import type { Catch } from '../../domain/catches';
 import { useDefaultLat } from '../../hooks/log/useDefaultLat';
-import { useHasPainted } from '../../hooks/useHasPainted';
 import { useCatches } from '../../hooks/useRecords';
 import { CelebrationCard } from './CelebrationCard';
 
@@ -11,7 +10,7 @@ import { CelebrationCard } from './CelebrationCard';
 export function CatchCelebration({ record }: { record: Catch }): ReactElement | null {
   const { status, records } = useCatches();
   const defaultLat = useDefaultLat();
-  const isReady = useHasPainted() && status === 'ready';
+  const isReady = status === 'ready';
   const [mainAward, ...otherAwards] = useMemo(
     () => (isReady ? listAwards(record, records, defaultLat) : []),
     [isReady, record, records, defaultLat],

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { memo, use, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { Catch } from '../../domain/catches';
@@ -11,6 +11,7 @@ import { Button } from '../ui/Button';
 import { Card } from '../ui/Card';
 import { IconButton } from '../ui/IconButton';
 import { Row } from '../ui/Layout';
+import { IsHiddenContext } from '../ui/Prerender';
 import { Screen } from '../ui/Screen';
 import { Section } from '../ui/Section';
 import { StackHeader } from '../ui/StackHeader';
@@ -22,22 +23,23 @@ import { CatchNotices } from './CatchNotices';
 import { CatchSummary } from './CatchSummary';
 import { MissingCatchScreen } from './MissingCatchScreen';
 
-interface CatchDetailScreenProps {
-  catchId: string;
+interface CatchDetailProps {
+  record: Catch;
   /** True just after the catch was first saved. */
   isNew?: boolean;
 }
 
-export function CatchDetailScreen({
-  catchId,
-  isNew = false,
-}: CatchDetailScreenProps): ReactElement {
+export function CatchDetailScreen({ catchId }: { catchId: string }): ReactElement {
   const record = useLastDefined(useCatch(catchId));
-  return record ? <CatchDetail record={record} isNew={isNew} /> : <MissingCatchScreen />;
+  return record ? <CatchDetail record={record} /> : <MissingCatchScreen />;
 }
 
-function CatchDetail({ record, isNew }: { record: Catch; isNew: boolean }): ReactElement {
+export const CatchDetail = memo(function CatchDetail({
+  record,
+  isNew,
+}: CatchDetailProps): ReactElement {
   const { t } = useTranslation(['catches', 'common']);
+  const isHidden = use(IsHiddenContext);
 
   const header = (
     <StackHeader
@@ -68,14 +70,14 @@ function CatchDetail({ record, isNew }: { record: Catch; isNew: boolean }): Reac
 
   return (
     <Screen header={header} footer={footer}>
-      {isNew && <CatchCelebration record={record} />}
+      {isNew && !isHidden && <CatchCelebration record={record} />}
       <CatchSummary record={record} />
       <AfterPaint>
         <CatchSections record={record} />
       </AfterPaint>
     </Screen>
   );
-}
+});
 
 function CatchSections({ record }: { record: Catch }): ReactElement {
   const { t } = useTranslation('catches');

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { use, type ReactElement } from 'react';
 import {
   Pressable,
   StyleSheet,
@@ -8,6 +8,7 @@ import {
 } from 'react-native';
 
 import { useServices } from '../../hooks/useServices';
+import { IsHiddenContext } from './Prerender';
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   style?: StyleProp<ViewStyle>;
@@ -17,10 +18,12 @@ interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
 /** The base of every control: a button role, a pressed and a disabled look, and a light haptic. */
 export function Touchable({ style, onPress, disabled, ...props }: TouchableProps): ReactElement {
   const { haptics } = useServices();
+  const isHidden = use(IsHiddenContext);
   return (
     <Pressable
       role="button"
       disabled={disabled}
+      tabIndex={isHidden ? -1 : undefined}
       style={({ pressed }) => [style, pressed && styles.pressed, disabled && styles.disabled]}
       onPress={() => {
         haptics.playTap();
