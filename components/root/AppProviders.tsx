@@ -7,6 +7,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { colors } from '../../constants/theme';
 import { createI18n } from '../../locales/i18n';
+import { OpenSheetProvider } from '../ui/OpenSheets';
 import { ToastProvider } from './ToastProvider';
 
 /** Provides what any screen needs to render, the crash screen included. It reads no storage. */
@@ -17,7 +18,9 @@ export function AppProviders({ children }: { children: ReactNode }): ReactElemen
   return (
     <GestureHandlerRootView style={styles.root}>
       <I18nextProvider i18n={i18n}>
-        <ToastProvider>{children}</ToastProvider>
+        <ToastProvider>
+          <OpenSheetProvider>{children}</OpenSheetProvider>
+        </ToastProvider>
       </I18nextProvider>
     </GestureHandlerRootView>
   );

@@ -5,12 +5,20 @@ import {
 } from '@gorhom/bottom-sheet';
 import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BackHandler, Keyboard, StyleSheet, View, type ViewProps } from 'react-native';
+import {
+  AccessibilityInfo,
+  BackHandler,
+  Keyboard,
+  StyleSheet,
+  View,
+  type ViewProps,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, radii, spacing } from '../../constants/theme';
 import { IconButton } from './IconButton';
 import { Row } from './Layout';
+import { useIsTopSheet } from './OpenSheets';
 import { Text } from './Text';
 import { IsInSheetContext } from './TextInput';
 
@@ -36,6 +44,7 @@ export function SheetModal({ isOpen, onClose, isTall, children }: SheetModalProp
   const modalRef = useRef<BottomSheetModal>(null);
   const isOpenRef = useRef(false);
   const insets = useSafeAreaInsets();
+  const isTopSheet = useIsTopSheet(isOpen);
 
   useEffect(() => {
     if (!isOpen) return;
@@ -80,13 +89,23 @@ export function SheetModal({ isOpen, onClose, isTall, children }: SheetModalProp
       handleComponent={Handle}
       onDismiss={handleDismiss}
     >
-      <IsInSheetContext value>{children}</IsInSheetContext>
+      <View
+        collapsable={false}
+        aria-hidden={!isTopSheet}
+        style={styles.content}
+        onAccessibilityEscape={onClose}
+      >
+        <IsInSheetContext value>{children}</IsInSheetContext>
+      </View>
     </BottomSheetModal>
   );
 }
 
 export function SheetHeader({ title, onClose }: { title: string; onClose(): void }): ReactElement {
   const { t } = useTranslation();
+  useEffect(() => {
+    AccessibilityInfo.announceForAccessibility(title);
+  }, [title]);
   return (
     <Row>
       <Text isFlexible role="heading" variant="heading">
@@ -97,9 +116,12 @@ export function SheetHeader({ title, onClose }: { title: string; onClose(): void
   );
 }
 
+/** A screen reader has the Close button instead. */
 function Backdrop(props: BottomSheetBackdropProps): ReactElement {
   return (
-    <BottomSheetBackdrop {...props} appearsOnIndex={0} disappearsOnIndex={-1} opacity={0.65} />
+    <View aria-hidden style={[StyleSheet.absoluteFill, styles.backdrop]}>
+      <BottomSheetBackdrop {...props} appearsOnIndex={0} disappearsOnIndex={-1} opacity={0.65} />
+    </View>
   );
 }
 
@@ -112,6 +134,8 @@ function Handle(): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  content: { flex: 1 },
+  backdrop: { pointerEvents: 'box-none' },
   background: {
     pointerEvents: 'none',
     borderTopLeftRadius: radii.panel,

@@ -1,4 +1,10 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import {
+  fireEvent,
+  isHiddenFromAccessibility,
+  screen,
+  waitFor,
+} from '@testing-library/react-native';
+import { AccessibilityInfo } from 'react-native';
 
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { createTestServices } from '../../support/createTestServices';
@@ -30,4 +36,26 @@ test('the catch form opens without reading storage once the background tasks hav
   await pressControl('Log a catch');
 
   expect(await screen.findByRole('button', { name: 'Save catch' })).toBeVisible();
+});
+
+describe('an open sheet', () => {
+  beforeEach(async () => {
+    await renderApp('/catch/new');
+    await pressControl('Spot, Choose a spot');
+    await screen.findByRole('heading', { name: 'Choose a spot' });
+  });
+
+  test('hides the screen behind it from screen readers', () => {
+    expect(isHiddenFromAccessibility(screen.getByText('Save catch', { hidden: true }))).toBe(true);
+  });
+
+  test('is announced to screen readers', () => {
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith('Choose a spot');
+  });
+
+  test("returns to the screen on VoiceOver's escape gesture", async () => {
+    fireEvent(screen.getByRole('heading', { name: 'Choose a spot' }), 'accessibilityEscape');
+
+    expect(await screen.findByRole('button', { name: 'Save catch' })).toBeVisible();
+  });
 });

@@ -51,6 +51,18 @@ test('the preview names the row and the cause of a problem', async () => {
   expect(screen.getByText(/“last week” isn’t a date/)).toBeVisible();
 });
 
+test('a sheet hides the sheet behind it from screen readers', async () => {
+  const rows = Array.from({ length: 5 }, (_, index) => `2025-06-03,Zorbfish ${index}`);
+  await previewFile(['Date,Species', ...rows].join('\n'));
+  fireEvent.press((await screen.findAllByRole('button', { name: /^See all/ })).at(-1));
+  await screen.findByRole('button', { name: 'Close' });
+
+  fireEvent.press(screen.getByText('Zorbfish 4'));
+
+  await screen.findByLabelText('Search or type a name');
+  expect(screen.getAllByRole('button', { name: 'Close' }).length).toBe(1);
+});
+
 test('an import whose write fails can be tried again', async () => {
   jest.spyOn(console, 'warn').mockImplementation();
   const services = await previewFile(ONE_CATCH);
@@ -92,7 +104,7 @@ test('Profile shows a backup’s time only once the angler confirms that it is s
   const services = await renderApp('/profile', createTestServices({ records }));
   await pressControl(/Back up everything/);
   await findSharedDocument(services);
-  expect(screen.getByText(/No backup yet/)).toBeOnTheScreen();
+  expect(screen.getByText(/No backup yet/, { hidden: true })).toBeOnTheScreen();
 
   await pressControl('Yes, it’s saved');
 
