@@ -17,7 +17,7 @@ export function CatchNotices({ record }: { record: Catch }): ReactElement {
   const { t } = useTranslation(['catches', 'identify', 'community', 'common']);
   const { catches, identifications } = useStores();
   const request = useRecords(identifications).recordsById.get(record.id);
-  const isQueued = request !== undefined && isAwaitingResult(request);
+  const isQueued = request?.photo.photoKey === record.photoKey && isAwaitingResult(request);
   const hasCandidates = useUnresolvedResult(record) !== null;
   const needsSpecies = !hasSpecies(record);
 

@@ -33,13 +33,24 @@ export interface CatchFormValues extends CopiedFields, MeasurementTexts {
   deviceFix: { position: Position; time: number } | null;
 }
 
+type FieldName = keyof CatchFormValues;
+
 /** A half-filled form. Its id names the form: NEW_DRAFT_ID, or the id of the catch. */
 export interface CatchDraft extends StoredRecord {
   values: CatchFormValues;
+  /** Present in the draft of an edit, whose catch can change before the draft is resumed. */
+  changedNames?: FieldName[];
   updatedAt: number;
 }
 
 export const NEW_DRAFT_ID = 'new';
+
+/** The fields that are saved with a changed one, so that no concurrent change is mixed with it. */
+const DEPENDENT_NAMES: Partial<Record<FieldName, FieldName[]>> = {
+  speciesId: ['customSpeciesName', 'aiConfidence', 'length', 'isLengthEstimated'],
+  customSpeciesName: ['speciesId', 'aiConfidence', 'length', 'isLengthEstimated'],
+  length: ['isLengthEstimated'],
+};
 
 export function pickCopiedFields(source: CopiedFields): CopiedFields {
   const { id, speciesId, customSpeciesName, aiConfidence, isReleased, tackleItemId, lure } = source;
@@ -73,16 +84,34 @@ export function toFormValues(record: Catch, units: UnitSystem): CatchFormValues 
   };
 }
 
-/** Returns the fields of values that differ from baseValues. */
+/** Returns the names of the fields that differ from baseValues, and of their dependent fields. */
+export function listChangedNames(
+  values: CatchFormValues,
+  baseValues: CatchFormValues,
+): FieldName[] {
+  const changedNames = (Object.keys(values) as FieldName[])
+    .filter((name) => JSON.stringify(values[name]) !== JSON.stringify(baseValues[name]))
+    .flatMap((name) => [name, ...(DEPENDENT_NAMES[name] ?? [])]);
+  return [...new Set(changedNames)];
+}
+
+function pickFields(values: CatchFormValues, names: FieldName[]): Partial<CatchFormValues> {
+  return Object.fromEntries(names.map((name) => [name, values[name]]));
+}
+
 export function findChangedFields(
   values: CatchFormValues,
   baseValues: CatchFormValues,
 ): Partial<CatchFormValues> {
-  const fieldNames = Object.keys(values) as (keyof CatchFormValues)[];
-  const changedNames = fieldNames.filter(
-    (name) => JSON.stringify(values[name]) !== JSON.stringify(baseValues[name]),
-  );
-  return Object.fromEntries(changedNames.map((name) => [name, values[name]]));
+  return pickFields(values, listChangedNames(values, baseValues));
+}
+
+/** Returns the form of draft. A field that an edit left alone takes its value from storedValues. */
+export function resumeDraft(
+  { values, changedNames }: CatchDraft,
+  storedValues: CatchFormValues,
+): CatchFormValues {
+  return changedNames ? { ...storedValues, ...pickFields(values, changedNames) } : values;
 }
 
 export function hasSpecies(record: Pick<Catch, 'speciesId' | 'customSpeciesName'>): boolean {

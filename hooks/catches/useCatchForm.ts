@@ -5,6 +5,7 @@ import { buildCatch, isFixCurrent, type CatchFormContext } from '../../domain/ca
 import {
   findChangedFields,
   hasSpecies,
+  listChangedNames,
   toFormValues,
   type CatchFormValues,
 } from '../../domain/catchForm/formValues';
@@ -140,9 +141,9 @@ export function useCatchForm(options: CatchFormOptions): CatchFormState {
     previewCatch: () => toCatch(formik.values),
     changeValues(changes) {
       void setValues((values) => ({ ...values, ...changes }));
-      drafts
-        .save({ id: draftId, values: { ...formik.values, ...changes }, updatedAt: Date.now() })
-        .catch(reportError);
+      const values = { ...formik.values, ...changes };
+      const changedNames = isEditing ? listChangedNames(values, defaultValues) : undefined;
+      drafts.save({ id: draftId, values, changedNames, updatedAt: Date.now() }).catch(reportError);
     },
     discardDraft() {
       formik.resetForm({

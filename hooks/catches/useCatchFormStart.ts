@@ -2,6 +2,7 @@ import { useState } from 'react';
 
 import {
   NEW_DRAFT_ID,
+  resumeDraft,
   toFormValues,
   type CatchFormValues,
 } from '../../domain/catchForm/formValues';
@@ -38,8 +39,8 @@ export function useCatchFormStart({ catchId, ...hints }: CatchFormSource): Catch
     const existingCatch = catches.recordsById.get(draftId);
     // A draft outlives its save if the app is killed between the two writes.
     const isDraftSaved = draft && !existingCatch && catches.recordsById.has(draft.values.id);
-    const draftValues = draft && !isDraftSaved ? draft.values : null;
-    const formUnits = draftValues?.units ?? units;
+    const unsavedDraft = draft && !isDraftSaved ? draft : null;
+    const formUnits = unsavedDraft?.values.units ?? units;
 
     const defaultValues = existingCatch
       ? toFormValues(existingCatch, formUnits)
@@ -53,6 +54,7 @@ export function useCatchFormStart({ catchId, ...hints }: CatchFormSource): Catch
           spotsById: stores.spots.getState().recordsById,
           tackleItemsById: stores.tackleItems.getState().recordsById,
         });
+    const draftValues = unsavedDraft && resumeDraft(unsavedDraft, defaultValues);
     return { draftId, isEditing: existingCatch !== undefined, defaultValues, draftValues };
   });
   return start;

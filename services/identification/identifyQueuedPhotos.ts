@@ -30,7 +30,7 @@ export async function identifyQueuedPhotos(context: IdentificationContext): Prom
     try {
       const result = await identifyPhoto(context, request);
       if (signal.aborted) return;
-      await storeResult(context, request.id, result);
+      await storeResult(context, request, result);
     } catch (error) {
       if (signal.aborted) return;
       errors.push(error);
@@ -65,18 +65,21 @@ async function identifyPhoto(
 
 /**
  * A catch that was saved while its photo waited has the id of the request, and takes a confident
- * result. If it still has no species, the request keeps the candidates for the angler.
+ * result unless its photo has changed. If it has no species yet, the request keeps the candidates.
  */
 async function storeResult(
   { identifications, catches }: IdentificationContext,
-  id: string,
+  { id, photo }: IdentificationRequest,
   result: Identification | null,
 ): Promise<void> {
   await catches.update(id, (record) =>
-    result?.mode === 'fish' ? applyResultToCatch(record, result, Date.now()) : record,
+    result?.mode === 'fish' && record.photoKey === photo.photoKey
+      ? applyResultToCatch(record, result, Date.now())
+      : record,
   );
   const savedCatch = catches.getState().recordsById.get(id);
-  if (savedCatch && (hasSpecies(savedCatch) || !getSelectableResult(result))) {
+  const hasCandidates = savedCatch?.photoKey === photo.photoKey && getSelectableResult(result);
+  if (savedCatch && (hasSpecies(savedCatch) || !hasCandidates)) {
     await identifications.remove(id);
   } else {
     const status = result ? 'identified' : 'refused';

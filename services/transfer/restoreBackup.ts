@@ -4,6 +4,7 @@ import {
   planCatchMerge,
   planMerge,
   toPrivateCatch,
+  toPrivateDraft,
   toQueuedRequest,
 } from '../../domain/transfer/backup/mergeRecords';
 import type { BackupRecords } from '../../domain/transfer/backup/recordSchemas';
@@ -109,7 +110,9 @@ function selectUnfinishedRecords(
   );
   if (isStale) return { drafts: [], identifications: [] };
   return {
-    drafts: records.drafts.filter(({ id }) => !log.drafts.getState().recordsById.has(id)),
+    drafts: records.drafts
+      .filter(({ id }) => !log.drafts.getState().recordsById.has(id))
+      .map(toPrivateDraft),
     identifications: records.identifications.filter(
       ({ id }) => !log.identifications.getState().recordsById.has(id),
     ),

@@ -89,6 +89,21 @@ test('leaves out a draft once the log has changed since the backup', async () =>
   expect(listRecords(phone, 'drafts')).toEqual([]);
 });
 
+test('restores the draft of an edit', async () => {
+  const values = toFormValues(record, 'metric');
+  const drafts = [{ id: record.id, updatedAt: 1, values, changedNames: ['notes'] }];
+  const phone = createPhone();
+  await restoreArchive(phone, await createBackupArchive({ records: { drafts } }));
+  expect(listRecords(phone, 'drafts')).toEqual(drafts);
+});
+
+test('a draft returns with sharing off', async () => {
+  const drafts = [{ id: 'new', updatedAt: 1, values: toFormValues(sharedRecord, 'metric') }];
+  const phone = createPhone();
+  await restoreArchive(phone, await createBackupArchive({ account: ADA, records: { drafts } }));
+  expect(listRecords(phone, 'drafts')).toMatchObject([{ values: { shared: false } }]);
+});
+
 test.each([
   ['storage', 'multiSet'],
   ['photoFiles', 'writeBytes'],

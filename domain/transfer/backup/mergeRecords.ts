@@ -1,3 +1,4 @@
+import type { CatchDraft } from '../../catchForm/formValues';
 import type { Catch } from '../../catches';
 import type { IdentificationRequest } from '../../identificationRequests';
 import {
@@ -79,6 +80,11 @@ function fillLocation(record: Catch, otherVersion: Catch): Catch {
 /** Returns record with no uploaded photo and no post, so that a restore publishes nothing. */
 export function toPrivateCatch(record: Catch): Catch {
   return { ...record, mediaKey: null, shared: false, sharedArea: null };
+}
+
+/** A guest's form cannot show that sharing is on, and the next sign-in would post its catch. */
+export function toPrivateDraft(draft: CatchDraft): CatchDraft {
+  return { ...draft, values: { ...draft.values, shared: false, sharedArea: null } };
 }
 
 export function toQueuedRequest({

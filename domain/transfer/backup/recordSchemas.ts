@@ -144,23 +144,32 @@ const isTackleItem = acceptObject<TackleItem>({
   addedAt: isTime,
 });
 
-const isDraft = acceptObject<CatchDraft>({
+const formFields = {
+  ...copiedFields,
+  units: acceptOneOf(UNIT_SYSTEMS),
+  length: isName,
+  weight: isName,
+  ounces: isName,
+  waterTemp: isName,
+  depth: isName,
+  isLengthEstimated: isFlag,
+  caughtAt: acceptNullOr(isTime),
+  position: acceptNullOr(isPosition),
+  deviceFix: acceptNullOr(acceptObject({ position: isPosition, time: isTime })),
+};
+
+const draftFields = {
   id: isId,
   updatedAt: isTime,
-  values: acceptObject<CatchFormValues>({
-    ...copiedFields,
-    units: acceptOneOf(UNIT_SYSTEMS),
-    length: isName,
-    weight: isName,
-    ounces: isName,
-    waterTemp: isName,
-    depth: isName,
-    isLengthEstimated: isFlag,
-    caughtAt: acceptNullOr(isTime),
-    position: acceptNullOr(isPosition),
-    deviceFix: acceptNullOr(acceptObject({ position: isPosition, time: isTime })),
-  }),
+  values: acceptObject<CatchFormValues>(formFields),
+};
+const isNewCatchDraft = acceptObject<Omit<CatchDraft, 'changedNames'>>(draftFields);
+const isEditDraft = acceptObject<CatchDraft>({
+  ...draftFields,
+  changedNames: (names) =>
+    Array.isArray(names) && names.every(acceptOneOf(Object.keys(formFields))),
 });
+const isDraft: Validator = (value) => isNewCatchDraft(value) || isEditDraft(value);
 
 const isIdentificationRequest = acceptObject<IdentificationRequest>({
   id: isId,

@@ -89,6 +89,77 @@ test('a catch saved offline can take a candidate of its low-confidence result', 
   expect(await screen.findByRole('heading', { name: 'Sauger' })).toBeVisible();
 });
 
+describe('a catch that is edited while its photo awaits identification', () => {
+  let services;
+
+  async function completeIdentification() {
+    act(() => services.network.setOnline(true));
+    await waitFor(() => expect(readStoredRecords(services, 'identifications')).toEqual([]));
+  }
+
+  async function saveChanges() {
+    await pressControl('Save changes');
+    await screen.findByRole('button', { name: 'Edit' });
+  }
+
+  beforeEach(async () => {
+    services = await saveCatchOffline();
+    await pressControl('Edit');
+  });
+
+  test('takes no result from a photo that was replaced', async () => {
+    await pressControl('Change photo');
+    await saveChanges();
+
+    await completeIdentification();
+
+    expect(readStoredRecords(services, 'catches')).toMatchObject([{ speciesId: null }]);
+  });
+
+  test('asks for a species once that photo is removed', async () => {
+    await pressControl('Remove photo');
+
+    await saveChanges();
+
+    expect(screen.getByRole('button', { name: 'Choose a species' })).toBeVisible();
+  });
+
+  test('keeps a typed species, with no part of the result', async () => {
+    await pressControl('Species, Choose a species');
+    await enterText('Search or type a name', 'Zorbfish');
+    await pressControl(/Zorbfish/, /button|radio/);
+    await completeIdentification();
+
+    await saveChanges();
+
+    expect(readStoredRecords(services, 'catches')).toMatchObject([
+      { speciesId: null, customSpeciesName: 'Zorbfish', aiConfidence: null, lengthCm: null },
+    ]);
+  });
+
+  test('keeps a typed length as measured', async () => {
+    await enterText('Length', '23');
+    await completeIdentification();
+
+    await saveChanges();
+
+    expect(readStoredRecords(services, 'catches')).toMatchObject([{ lengthSource: 'measured' }]);
+  });
+
+  test('keeps the result when an earlier draft is saved', async () => {
+    await enterText('Notes', 'By the big rock');
+    await pressControl('Back');
+    await completeIdentification();
+    await pressControl('Edit');
+
+    await pressControl('Save changes');
+
+    expect(readStoredRecords(services, 'catches')).toMatchObject([
+      { speciesId: 'walleye', lengthCm: 51, notes: 'By the big rock' },
+    ]);
+  });
+});
+
 test('the photo of a deleted catch is not listed as unfinished', async () => {
   await saveCatchOffline();
 
