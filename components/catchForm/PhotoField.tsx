@@ -5,9 +5,10 @@ import { StyleSheet } from 'react-native';
 
 import { spacing } from '../../constants/theme';
 import { hasSpecies } from '../../domain/catchForm/formValues';
-import { toPhotoFields } from '../../domain/catchForm/prefill';
+import { getNearbySpotId, toPhotoFields } from '../../domain/catchForm/prefill';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
 import { usePhotoSources } from '../../hooks/catches/usePhotoSources';
+import { useStores } from '../../hooks/useStores';
 import { PhotoFrame } from '../catches/PhotoFrame';
 import { IconButton } from '../ui/IconButton';
 import { Row } from '../ui/Layout';
@@ -23,6 +24,7 @@ export function PhotoField({
 }): ReactElement {
   const { t } = useTranslation('catches');
   const { pickPhoto } = usePhotoSources();
+  const { spots } = useStores();
   const [photoTime, setPhotoTime] = useState<number | null>(null);
 
   /** The position in the form of a new catch is that of its previous photo. */
@@ -37,7 +39,8 @@ export function PhotoField({
     const hasChosenTime = caughtAt !== form.defaultValues.caughtAt && caughtAt !== photoTime;
     if (form.isEditing || hasChosenTime) return replacePhoto(photo.photoKey);
     setPhotoTime(photo.takenAt);
-    form.changeValues(toPhotoFields(photo));
+    const spot = spots.getState().recordsById.get(form.values.spotId ?? '');
+    form.changeValues({ ...toPhotoFields(photo), spotId: getNearbySpotId(spot, photo.position) });
   }
 
   if (photoUri === null) {

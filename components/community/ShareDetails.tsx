@@ -24,7 +24,7 @@ export interface ShareProps {
   photoUri: string | null;
   /** The validation message for a missing area. */
   error?: string;
-  onChange(fields: Pick<Catch, 'shared' | 'caption' | 'sharedArea'>): void;
+  onChange(changes: Partial<Pick<Catch, 'shared' | 'caption' | 'sharedArea'>>): void;
 }
 
 /** The area, caption and preview of a catch whose sharing is on. */
@@ -38,9 +38,8 @@ export function ShareDetails({ draft, photoUri, error, onChange }: ShareProps): 
   const [isSearchOpen, setIsSearchOpen] = useState(false);
   const photoSource = useMemo(() => (photoUri === null ? null : { uri: photoUri }), [photoUri]);
 
-  const { shared, caption, sharedArea } = draft;
+  const { caption, sharedArea: area } = draft;
   const position = getCatchPosition(draft);
-  const area = position ? roundPosition(position) : sharedArea;
   const areaName = useAreaName(area);
 
   return (
@@ -64,7 +63,7 @@ export function ShareDetails({ draft, photoUri, error, onChange }: ShareProps): 
         hint={t('charactersLeft', { count: CATCH_LIMITS.maxCaptionLength - caption.length })}
         maxLength={CATCH_LIMITS.maxCaptionLength}
         value={caption}
-        onChangeText={(text) => onChange({ shared, sharedArea, caption: text })}
+        onChangeText={(text) => onChange({ caption: text })}
       />
       <Section title={t('share.previewTitle')}>
         <Card isFlush testID="share-preview">
@@ -85,7 +84,7 @@ export function ShareDetails({ draft, photoUri, error, onChange }: ShareProps): 
         isOpen={isSearchOpen}
         title={t('nearby.chooseArea')}
         nearPosition={currentPlace}
-        onSelect={(place) => onChange({ shared, caption, sharedArea: roundPosition(place) })}
+        onSelect={(place) => onChange({ sharedArea: roundPosition(place) })}
         onClose={() => setIsSearchOpen(false)}
       />
     </>

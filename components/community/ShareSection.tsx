@@ -18,8 +18,7 @@ export function ShareSection(props: ShareProps): ReactElement {
   const isShared = account !== null && draft.shared;
 
   function setShared(shared: boolean): void {
-    if (account)
-      onChange({ shared, caption: draft.caption, sharedArea: shared ? draft.sharedArea : null });
+    if (account) onChange({ shared, sharedArea: null });
     else setIsSignInOffered(true);
   }
 

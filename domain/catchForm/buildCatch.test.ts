@@ -1,5 +1,7 @@
 import { createSampleRecords } from '../../dev/seed/createSampleRecords';
 import { buildCatchRecord, CATCH_TIME } from '../../tests/support/buildCatchRecord';
+import { UNKNOWN_CONDITIONS } from '../conditions';
+import { roundPosition } from '../position';
 import { HOUR_MS } from '../time';
 import { UNKNOWN_TIME_OF_DAY_MS } from '../transfer/unknownTime';
 import { buildCatch } from './buildCatch';
@@ -92,4 +94,40 @@ test('the position of the phone does not apply to a catch made hours ago', () =>
 
 test('the shared area is the position rounded to 0.1°', () => {
   expect(buildNewCatch({ deviceFix, shared: true }).sharedArea).toEqual({ lat: 45, lon: -93.3 });
+});
+
+test('editing the notes keeps a shared area that was chosen on another phone', () => {
+  const sharedArea = { lat: 46.8, lon: -92.1 };
+  const existingCatch = { ...storedCatch, shared: true, sharedArea };
+  const values = { ...toFormValues(existingCatch, 'imperial'), notes: 'Edited' };
+
+  expect(buildCatch(values, { ...context, existingCatch }).sharedArea).toEqual(sharedArea);
+});
+
+test('choosing another spot replaces the shared area', () => {
+  const changes = { shared: true, sharedArea: { lat: 46.8, lon: -92.1 }, spotId: spots[3].id };
+
+  expect(editCatch(changes).sharedArea).toEqual(roundPosition(spots[3]));
+});
+
+test('removing the spot removes the position and conditions that came from it', () => {
+  expect(editCatch({ spotId: null })).toMatchObject({
+    lat: null,
+    lon: null,
+    conditions: UNKNOWN_CONDITIONS,
+  });
+});
+
+test('removing the spot keeps a position that differs from it', () => {
+  const existingCatch = { ...storedCatch, ...deviceFix.position };
+  const values = { ...toFormValues(existingCatch, 'imperial'), spotId: null };
+
+  expect(buildCatch(values, { ...context, existingCatch })).toMatchObject(deviceFix.position);
+});
+
+test('removing the spot keeps imported weather', () => {
+  const existingCatch = { ...storedCatch, conditions: { ...UNKNOWN_CONDITIONS, airTempC: 21 } };
+  const values = { ...toFormValues(existingCatch, 'imperial'), spotId: null };
+
+  expect(buildCatch(values, { ...context, existingCatch }).conditions.airTempC).toBe(21);
 });

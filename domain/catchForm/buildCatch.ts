@@ -34,13 +34,14 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
 
   const spot = context.spotsById.get(values.spotId ?? '');
   const newSpot = spot?.id === base.spotId ? undefined : spot;
-  const position = newSpot ?? getOwnPosition(values);
+  const removedSpot = spot ? undefined : context.spotsById.get(base.spotId ?? '');
+  const isFromRemovedSpot = removedSpot !== undefined && isAtPosition(base, removedSpot);
+  const position = isFromRemovedSpot ? null : (newSpot ?? getOwnPosition(values));
   const measurements = parseMeasurements(values, existingCatch);
   const lengthSource = values.isLengthEstimated ? 'estimated' : 'measured';
   const isWeatherValid = existingCatch && isWeatherUnchanged(existingCatch, caughtAt, position);
   const catchTime = createCatchTime(caughtAt, timeZone);
   const canLookUpWeather = position !== null && hasTimeOfDay(catchTime);
-  const sharedArea = position ? roundPosition(position) : values.sharedArea;
 
   return {
     ...base,
@@ -49,13 +50,13 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
     ...catchTime,
     lengthSource: measurements.lengthCm === null ? null : lengthSource,
     mediaKey: values.photoKey === base.photoKey ? base.mediaKey : null,
-    sharedArea: values.shared ? sharedArea : null,
+    sharedArea: values.shared ? getSharedArea(values, base, position) : null,
     spotId: spot?.id ?? null,
     lat: position?.lat ?? null,
     lon: position?.lon ?? null,
     conditions: {
       ...(isWeatherValid ? base.conditions : UNKNOWN_CONDITIONS),
-      waterClarity: newSpot?.clarity ?? base.conditions.waterClarity,
+      waterClarity: isFromRemovedSpot ? null : (newSpot?.clarity ?? base.conditions.waterClarity),
     },
     needsConditions: isWeatherValid ? base.needsConditions : canLookUpWeather,
   };
@@ -66,11 +67,26 @@ function getOwnPosition({ position, deviceFix, caughtAt }: CatchFormValues): Pos
   return deviceFix && isFixCurrent(deviceFix.time, caughtAt) ? deviceFix.position : null;
 }
 
+function isAtPosition(record: Catch, { lat, lon }: Position): boolean {
+  return record.lat === lat && record.lon === lon;
+}
+
+/** An area chosen on a phone that lacks the position stays until the position changes. */
+function getSharedArea(
+  { sharedArea }: CatchFormValues,
+  stored: Catch,
+  position: Position | null,
+): Position | null {
+  if (!position) return sharedArea;
+  return sharedArea && isAtPosition(stored, position) ? sharedArea : roundPosition(position);
+}
+
 /** Weather is looked up for a 0.1° area, so a move within one area leaves it valid. */
 function isWeatherUnchanged(stored: Catch, caughtAt: number, position: Position | null): boolean {
   if (caughtAt !== stored.caughtAt) return false;
-  if (!position) return true;
   const storedPosition = getCatchPosition(stored);
+  // Imported weather has no source, and does not depend on a position that is removed.
+  if (!position) return !storedPosition || stored.conditions.source === null;
   // An imported or downloaded catch has no position. Giving it one keeps the weather that it has.
   if (!storedPosition) return stored.conditions.airTempC !== null;
   const [area, storedArea] = [roundPosition(position), roundPosition(storedPosition)];

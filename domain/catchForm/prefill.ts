@@ -46,8 +46,6 @@ export function prefillCatchForm(hints: CatchHints, context: PrefillContext): Ca
   );
   const lastSpot = context.spotsById.get(lastCatch?.spotId ?? '');
   const position = repeatedCatch ? null : (photo?.position ?? context.anglerPosition);
-  const isLastSpotFar =
-    lastSpot && position && calculateDistanceKm(lastSpot, position) > MAX_SPOT_DISTANCE_KM;
 
   const template = createCatch({
     id,
@@ -56,11 +54,17 @@ export function prefillCatchForm(hints: CatchHints, context: PrefillContext): Ca
     updatedAt: time,
     timeZone,
     speciesId: hints.speciesId ?? null,
-    spotId: hints.spotId ?? (isLastSpotFar ? null : (lastSpot?.id ?? null)),
+    spotId: hints.spotId ?? getNearbySpotId(lastSpot, position),
     ...(repeatedCatch && pickRepeatedFields(repeatedCatch)),
     ...(tackleItem && { tackleItemId: tackleItem.id, lure: toCatchLure(tackleItem) }),
   });
   return { ...toFormValues(template, context.units), ...(photo && toPhotoFields(photo)) };
+}
+
+/** Returns the id of spot, or null if position is known and on another water. */
+export function getNearbySpotId(spot: Spot | undefined, position: Position | null): string | null {
+  if (!spot) return null;
+  return position && calculateDistanceKm(spot, position) > MAX_SPOT_DISTANCE_KM ? null : spot.id;
 }
 
 function pickRepeatedFields(record: Catch): Partial<Catch> {

@@ -135,6 +135,15 @@ describe('with a gallery photo that has a time and a position', () => {
   });
 });
 
+test('a gallery photo from another water replaces the last spot', async () => {
+  const exif = { DateTimeOriginal: '2025:06:01 18:00:00', GPSLatitude: 40.7, GPSLongitude: -74 };
+  await renderApp(WALLEYE_FORM_URL, createTestServices({ exif, records: createSampleRecords(1) }));
+
+  await pressControl(/^Add a photo/);
+
+  expect(screen.getByRole('button', { name: /^Spot/ })).toHaveAccessibleName(/Choose/);
+});
+
 test('a common bait is chosen without typing', async () => {
   await renderApp(WALLEYE_FORM_URL);
   await pressControl('Lure, Choose a lure');
@@ -243,6 +252,18 @@ test('undo brings a deleted catch back', async () => {
   await pressControl('Undo');
 
   await waitFor(() => expect(readStoredRecords(services, 'catches')).toHaveLength(1));
+});
+
+test('the draft of a deleted catch is removed at the next start', async () => {
+  const services = await openSampleCatch();
+  await pressControl('Edit');
+  await enterText('Notes', 'By the big rock');
+  await pressControl('Back');
+  await pressControl('Delete catch');
+
+  await restartApp('/log', services);
+
+  await waitFor(() => expect(readStoredRecords(services, 'drafts')).toEqual([]));
 });
 
 test('a photo opens after the documents directory has moved', async () => {
