@@ -1,8 +1,10 @@
+import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 
 import { createFirestoreRemote } from '../services/sync/createFirestoreRemote';
 import { startSync } from '../services/sync/startSync';
+import { invalidateOwnPosts } from './community/invalidateOwnPosts';
 import { useAccount } from './useAccount';
 import { useServices } from './useServices';
 import { useStores } from './useStores';
@@ -11,11 +13,14 @@ import { useStores } from './useStores';
 export function useSync(): void {
   const { firebase, network, mediaStore, photoFiles, storage } = useServices();
   const stores = useStores();
+  const queryClient = useQueryClient();
   const uid = useAccount()?.uid;
 
   useEffect(() => {
     if (!uid) return;
-    const remote = createFirestoreRemote(firebase.getFirestore(), uid);
+    const remote = createFirestoreRemote(firebase.getFirestore(), uid, (catchIds) =>
+      invalidateOwnPosts(queryClient, uid, catchIds),
+    );
     const sync = startSync(network, { ...stores, uid, remote, mediaStore, photoFiles, storage });
     const subscription = AppState.addEventListener('change', (state) => {
       if (state === 'active') sync.requestRun();
@@ -24,5 +29,5 @@ export function useSync(): void {
       subscription.remove();
       sync.stop();
     };
-  }, [uid, stores, firebase, network, mediaStore, photoFiles, storage]);
+  }, [uid, stores, firebase, network, mediaStore, photoFiles, storage, queryClient]);
 }

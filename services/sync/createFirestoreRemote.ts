@@ -27,7 +27,12 @@ function toSyncDocument(snapshot: DocumentSnapshot): SyncDocument {
   return { id: snapshot.id, updatedAt: snapshot.get('updatedAt'), fields: snapshot.get('fields') };
 }
 
-export function createFirestoreRemote(firestore: Firestore, uid: string): SyncRemote {
+/** onPostsWritten is called after the posts of catchIds have been published or removed. */
+export function createFirestoreRemote(
+  firestore: Firestore,
+  uid: string,
+  onPostsWritten?: (catchIds: string[]) => void,
+): SyncRemote {
   return {
     async readChanges(kind, writtenAt, onPage) {
       let pageStart = startAt(Timestamp.fromMillis(writtenAt + 1));
@@ -62,7 +67,14 @@ export function createFirestoreRemote(firestore: Firestore, uid: string): SyncRe
           transaction.set(reference, { fields, updatedAt, writtenAt: serverTimestamp() });
         }
       }),
-    publishPost: (record) => publishPost(firestore, uid, record),
-    removePosts: (catchIds) => removePosts(firestore, uid, catchIds),
+    async publishPost(record) {
+      await publishPost(firestore, uid, record);
+      onPostsWritten?.([record.id]);
+    },
+
+    async removePosts(catchIds) {
+      await removePosts(firestore, uid, catchIds);
+      onPostsWritten?.(catchIds);
+    },
   };
 }

@@ -5,8 +5,9 @@ import { RefreshControl } from 'react-native';
 import { HOURLY_WRITE_LIMITS } from '../../../domain/community/writeLimits';
 import { createWriteCounter } from '../../../services/community/createWriteCounter';
 import { FEED_PAGE_SIZE } from '../../../services/community/posts';
+import { buildCatchRecord } from '../../support/buildCatchRecord';
 import { createAngler } from '../../support/createAngler';
-import { enterText, pressControl, renderApp } from '../../support/renderApp';
+import { enterText, pressControl, renderApp, restartApp } from '../../support/renderApp';
 
 const CAPTION = 'Slow roll along the weeds';
 
@@ -80,6 +81,35 @@ describe('pulling a list of posts down', () => {
 
     expect(await screen.findByText(/Couldn’t refresh/)).toBeOnTheScreen();
   });
+});
+
+test("a catch that is deleted from its post's options leaves the feed", async () => {
+  const { uid, services } = await createAngler('Cy Owner', {
+    records: { catches: [buildCatchRecord({ shared: true, sharedArea: { lat: 62, lon: -110 } })] },
+  });
+  await renderApp('/catch/catch-1', services);
+  await screen.findByText('Synced');
+  await restartApp('/feed', services);
+  await pressControl('Post options');
+  await pressControl(/^Open in my log/);
+
+  await pressControl('Delete catch');
+
+  await screen.findByRole('radio', { name: 'Nearby' });
+  await waitFor(() => expect(screen.queryAllByTestId(`post-${uid}_catch-1`).length).toBe(0));
+});
+
+test('a caption does not keep the area of a photo that is then removed', async () => {
+  const exif = { DateTimeOriginal: '2025:06:01 18:00:00', GPSLatitude: 62, GPSLongitude: -110 };
+  const { services } = await createAngler('Cy Owner', { exif });
+  await renderApp('/catch/new?speciesId=walleye', services);
+  await pressControl(/^Add a photo/);
+  fireEvent.press(await screen.findByText('Only you can see this catch'));
+  await enterText('Caption', CAPTION);
+
+  await pressControl('Remove photo');
+
+  expect(screen.queryAllByText(/^Near /).length).toBe(0);
 });
 
 test('a like shows before the server has answered', async () => {
