@@ -15,13 +15,16 @@ export function useMapCamera(startRegion: MapRegion | null): MapCamera {
   const mapRef = useRef<MapHandle>(null);
   const isPositionedRef = useRef(startRegion !== null);
   const [movedRegion, setMovedRegion] = useState<MapRegion | null>(null);
-  const region = movedRegion ?? startRegion ?? DEFAULT_REGION;
+  // A map ignores a later initialRegion, and Apple Maps may report no region until it is moved.
+  const [firstRegion, setFirstRegion] = useState(startRegion);
+  if (!firstRegion && startRegion) setFirstRegion(startRegion);
+  const region = movedRegion ?? firstRegion ?? DEFAULT_REGION;
 
   useEffect(() => {
-    if (!startRegion || isPositionedRef.current) return;
+    if (!firstRegion || isPositionedRef.current) return;
     isPositionedRef.current = true;
-    mapRef.current?.animateToRegion(startRegion);
-  }, [startRegion]);
+    mapRef.current?.animateToRegion(firstRegion);
+  }, [firstRegion]);
 
   return {
     region,

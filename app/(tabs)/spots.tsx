@@ -22,9 +22,15 @@ import { useSpotActions } from '../../hooks/spots/useSpotActions';
 import { useSpotsScreen } from '../../hooks/spots/useSpotsScreen';
 import { useIsNarrowScreen } from '../../hooks/useIsNarrowScreen';
 import { useSpots } from '../../hooks/useRecords';
+import { useSignOutCount } from '../../hooks/useSignOutCount';
 import { useStores } from '../../hooks/useStores';
 
+/** The map's region and a half-typed spot would reveal an account's spots after its sign-out. */
 export default function SpotsRoute(): ReactElement {
+  return <SpotsScreen key={useSignOutCount()} />;
+}
+
+function SpotsScreen(): ReactElement {
   const { t } = useTranslation('maps');
   const isNarrowScreen = useIsNarrowScreen();
   const stores = useStores();

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { shallow } from 'zustand/shallow';
@@ -12,7 +12,7 @@ import { Text } from '../ui/Text';
 interface FilterPickerProps {
   filter: PickerFilter;
   value: FilterOption['value'];
-  /** Reads every catch, so it is called only when the sheet opens. */
+  /** Reads every catch, so it is called only when the sheet opens or the filter is active. */
   listOptions(filter: PickerFilter): FilterOption[];
   onChange(value: FilterOption['value']): void;
 }
@@ -30,6 +30,11 @@ export function FilterPicker({
   const [pickedLabel, setPickedLabel] = useState('');
   const title = t(`filters.${filter}.label`);
   const isActive = value !== null;
+  // A spot can be renamed while it is the filter. pickedLabel outlasts an option that is deleted.
+  const currentLabel = useMemo(
+    () => value && listOptions(filter).find((option) => shallow(option.value, value))?.label,
+    [value, listOptions, filter],
+  );
 
   function openSheet(): void {
     Keyboard.dismiss();
@@ -62,7 +67,7 @@ export function FilterPicker({
     <>
       <Chip
         hasPicker
-        label={isActive ? pickedLabel : title}
+        label={isActive ? (currentLabel ?? pickedLabel) : title}
         isSelected={isActive}
         onPress={openSheet}
       />

@@ -50,7 +50,7 @@ export interface SpotsScreenState {
 }
 
 export function useSpotsScreen(): SpotsScreenState {
-  const { records: spots, recordsById } = useSpots();
+  const { status, records: spots, recordsById } = useSpots();
   const currentPlace = useCurrentPlace();
   const locator = useLocator();
   const { moveSpot } = useSpotActions();
@@ -60,9 +60,10 @@ export function useSpotsScreen(): SpotsScreenState {
   const [newSpotPosition, setNewSpotPosition] = useState<Position | null>(null);
 
   const startRegion = useMemo(() => {
+    if (status === 'loading') return null;
     if (spots.length > 0) return fitRegion(spots, LAKE_SPAN_KM);
     return currentPlace ? createRegion(currentPlace, AREA_SPAN_KM) : null;
-  }, [spots, currentPlace]);
+  }, [status, spots, currentPlace]);
   const camera = useMapCamera(startRegion);
 
   // A fix can take seconds, and must not interrupt a task that the angler has started since.

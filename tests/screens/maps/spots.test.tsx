@@ -1,6 +1,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 
 import { createSampleRecords, SAMPLE_POSITION } from '../../../dev/seed/createSampleRecords';
+import { createAngler } from '../../support/createAngler';
 import { enterText, pressControl, readStoredRecords, renderApp } from '../../support/renderApp';
 import {
   animateToRegion,
@@ -22,6 +23,11 @@ async function openSpots(options) {
 async function saveSpot(name) {
   await enterText('Name', name);
   await pressControl('Save spot');
+}
+
+async function selectPlace(query, resultName) {
+  await enterText('Lake, river or town', query);
+  await pressControl(resultName);
 }
 
 function waitForStoredSpot(services, expected) {
@@ -134,10 +140,53 @@ test('selecting a search result moves the map to it', async () => {
   await openSpots();
 
   await pressControl('Find a place');
-  await enterText('Lake, river or town', 'minnetonka');
-  await pressControl(/Hennepin County/);
+  await selectPlace('minnetonka', /Hennepin County/);
 
   expect(animateToRegion).toHaveBeenLastCalledWith(
     expect.objectContaining({ latitude: 44.942, longitude: -93.55 }),
   );
+});
+
+test("the target is the map's centre after Today's place has changed", async () => {
+  const services = await renderApp('/', createMapServices({ position: null }));
+  await pressControl('Search for a place');
+  await selectPlace('minnetonka', /Hennepin County/);
+  await pressControl('Spots', 'tab');
+  await pressControl('Today', 'tab');
+  await pressControl(/Minnetonka/);
+  await pressControl(/^Search for a place/);
+  await selectPlace('paulo', /Brazil/);
+  await pressControl('Spots', 'tab');
+
+  await pressControl('Add spot');
+  await pressControl('Put it here');
+  await saveSpot('Mud flat');
+
+  await waitForStoredSpot(services, { lat: 44.942, lon: -93.55 });
+});
+
+test("signing out moves the map away from the account's spot", async () => {
+  const { services } = await createAngler('Ana Author', { records: { spots } });
+  await renderApp('/spots', { ...services, MapView: createMapServices().MapView });
+  await panMap(spot.lat, spot.lon);
+
+  await act(() => services.firebase.getAuth().signOut());
+
+  await screen.findByText('Save your first spot');
+  expect(screen.getByTestId('map').props.initialRegion.latitude).not.toBe(spot.lat);
+});
+
+test("renaming a spot renames the log's filter", async () => {
+  await renderApp('/log', createMapServices({ records: { spots, catches } }));
+  await pressControl('Spot');
+  await pressControl(new RegExp(spot.name), 'radio');
+  await pressControl('Spots', 'tab');
+  await emitMapReady();
+  await pressControl(spot.name);
+  await pressControl('Edit');
+  await saveSpot('Mud flat');
+
+  await pressControl('Log', 'tab');
+
+  expect(screen.getByTestId('catch-list')).not.toHaveTextContent(new RegExp(spot.name));
 });
