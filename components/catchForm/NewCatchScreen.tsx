@@ -43,11 +43,7 @@ export function NewCatchScreen({ onSaved, ...formProps }: NewCatchScreenProps): 
     <>
       <Prerender isHidden={!isSaved}>{record && <CatchDetail isNew record={record} />}</Prerender>
       {isFormMounted && (
-        <View
-          aria-hidden={isSaved}
-          collapsable={false}
-          style={[styles.form, isSaved && styles.hidden]}
-        >
+        <View style={[styles.form, isSaved && styles.hidden]}>
           <CatchFormScreen {...formProps} onDraftChange={setDraft} onSaved={showSavedCatch} />
         </View>
       )}
@@ -57,5 +53,5 @@ export function NewCatchScreen({ onSaved, ...formProps }: NewCatchScreenProps): 
 
 const styles = StyleSheet.create({
   form: { flex: 1 },
-  hidden: { opacity: 0 },
+  hidden: { display: 'none' },
 });
