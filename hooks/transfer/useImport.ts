@@ -1,8 +1,9 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { ImportChoices } from '../../domain/transfer/import/detectLayout';
 import type { Table } from '../../domain/transfer/import/readTable';
+import { reportError } from '../../services/reportError';
 import {
   previewImport,
   readCsvDocument,
@@ -10,6 +11,7 @@ import {
 } from '../../services/transfer/previewImport';
 import type { ReportProgress } from '../../services/transfer/progress';
 import {
+  queueImportedCatches,
   readSavedRecords,
   saveImport,
   undoImport,
@@ -52,6 +54,9 @@ export function useImport(): ImportFlow {
   const saveTask = useTask<ImportedRecords>();
   const undoTask = useTask<void>();
 
+  // Closing the screen ends the chance to undo.
+  useEffect(() => () => void queueImportedCatches(log).catch(reportError), [log]);
+
   async function previewTable(
     table: Table,
     tableChoices: ImportChoices,
@@ -88,9 +93,10 @@ export function useImport(): ImportFlow {
   }
 
   async function confirmImport(preview: ImportPreview): Promise<void> {
-    await saveTask.run(async (reportProgress) => {
+    await saveTask.run(async (reportProgress, signal) => {
       await reportProgress(0);
       const importedRecords = await saveImport(log, preview);
+      if (signal.aborted) await queueImportedCatches(log);
       haptics.playSuccess();
       return importedRecords;
     });

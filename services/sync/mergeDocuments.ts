@@ -44,7 +44,10 @@ export async function mergeDocuments(
   await reconcileTombstones({ kind, records, tombstones });
 }
 
-/** On equal times the server's version wins, unless the local one is that version already. */
+/**
+ * On equal times the server's version wins, unless the local one is that version already. It also
+ * replaces an imported catch that is still "local", so that undoing the import keeps it.
+ */
 function replacesLocal(
   { id, updatedAt }: SyncDocument,
   localById: ReadonlyMap<string, SyncedRecord>,
@@ -52,6 +55,7 @@ function replacesLocal(
   const local = localById.get(id);
   return (
     !local ||
+    local.syncState === 'local' ||
     updatedAt > local.updatedAt ||
     (updatedAt === local.updatedAt && local.syncState !== 'synced')
   );

@@ -4,6 +4,7 @@ import type { NetworkMonitor } from '../deviceTypes';
 import { reportError } from '../reportError';
 import { startRetryingTask, type RetryingTask } from '../startRetryingTask';
 import type { RecordCollection } from '../storage/recordCollection';
+import { queueImportedCatches } from '../transfer/saveImport';
 import { downloadPhotos } from './downloadPhotos';
 import type { SyncContext } from './syncContext';
 import { syncRecords } from './syncRecords';
@@ -37,6 +38,8 @@ export function startSync(
     }),
   );
   for (const records of collections) retryFailedRecords(records).catch(reportError);
+  // The app may have been killed while an import could still be undone.
+  queueImportedCatches({ ownerId: context.uid, catches: context.catches }).catch(reportError);
 
   return {
     requestRun: recordTask.requestRun,

@@ -1,4 +1,5 @@
-import { createTombstone, GUEST_ID } from '../../domain/records';
+import type { Catch } from '../../domain/catches';
+import { GUEST_ID, type Tombstone } from '../../domain/records';
 import type { ImportPlan, SavedRecords } from '../../domain/transfer/import/planImport';
 import { reportError } from '../reportError';
 import { reconcileTombstones } from '../storage/deleteSyncedRecord';
@@ -9,7 +10,10 @@ import {
   type LogCollections,
 } from './logCollections';
 
-export type ImportedRecords = Pick<ImportPlan, 'catches' | 'spots'>;
+export interface ImportedRecords extends Pick<ImportPlan, 'catches' | 'spots'> {
+  /** The tombstones of the catches that were deleted earlier and are imported again. */
+  supersededTombstones: Tombstone[];
+}
 
 export async function readSavedRecords(log: LogCollections): Promise<SavedRecords> {
   await loadLog(log);
@@ -23,36 +27,52 @@ export async function readSavedRecords(log: LogCollections): Promise<SavedRecord
 /**
  * Saves the spots, then all catches in one write, and returns them. A failed call can be repeated.
  *
- * The account may hold a catch of the same id that this phone has not downloaded. An import and its
- * undo therefore advance updatedAt by 1 ms only, so that the account's version wins the sync.
+ * The catches are "local", which the sync does not upload, until queueImportedCatches. An undo
+ * therefore sends no deletion, which could reach a catch of the same id that the account holds.
  */
 export async function saveImport(
   log: LogCollections,
-  { catches, spots }: ImportedRecords,
+  { catches, spots }: ImportPlan,
 ): Promise<ImportedRecords> {
-  const savedCatches = catches.map((record) => supersedeTombstone(log, record, record.updatedAt));
+  const tombstonesById = log.tombstones.getState().recordsById;
+  const supersededTombstones = catches.flatMap(({ id }) => tombstonesById.get(id) ?? []);
+  const savedCatches = catches.map((record): Catch => ({
+    ...supersedeTombstone(log, record, record.updatedAt),
+    syncState: 'local',
+  }));
   await saveAbsentRecords(log.spots, spots);
   await saveAbsentRecords(log.catches, savedCatches);
   // The import is complete; a superseded tombstone that remains is removed at the next start.
   await reconcileCatches(log).catch(reportError);
-  return { catches: savedCatches, spots };
+  return { catches: savedCatches, spots, supersededTombstones };
 }
 
-/** Deletes the result of saveImport, except a catch that a newer version has replaced. */
+/** Reverses saveImport, except for a catch that the account's version has replaced since. */
 export async function undoImport(
   log: LogCollections,
-  { catches, spots }: ImportedRecords,
+  { catches, spots, supersededTombstones }: ImportedRecords,
 ): Promise<void> {
-  if (log.ownerId === GUEST_ID) {
-    // The next account would adopt a tombstone, and lose its own catch of that id.
-    await log.catches.transact(() => ({ removedIds: catches.map(({ id }) => id) }));
-  } else {
-    await log.tombstones.saveAll(
-      catches.map((record) => createTombstone('catches', record, record.updatedAt)),
-    );
-    await reconcileCatches(log);
-  }
+  await log.catches.transact((catchesById) => ({
+    removedIds: catches
+      .map(({ id }) => id)
+      .filter((id) => catchesById.get(id)?.syncState === 'local'),
+  }));
+  await saveAbsentRecords(log.tombstones, supersededTombstones);
+  await reconcileCatches(log);
   await log.spots.transact(() => ({ removedIds: spots.map(({ id }) => id) }));
+}
+
+/** Queues an account's imported catches for upload, after which undoImport keeps them. */
+export async function queueImportedCatches({
+  ownerId,
+  catches,
+}: Pick<LogCollections, 'ownerId' | 'catches'>): Promise<void> {
+  if (ownerId === GUEST_ID) return;
+  await catches.transact((catchesById) => ({
+    savedRecords: [...catchesById.values()]
+      .filter(({ syncState }) => syncState === 'local')
+      .map((record) => ({ ...record, syncState: 'pending' })),
+  }));
 }
 
 function reconcileCatches({ catches, tombstones }: LogCollections): Promise<void> {

@@ -1,5 +1,5 @@
 import { createSampleRecords } from '../../dev/seed/createSampleRecords';
-import { undoImport } from '../../services/transfer/saveImport';
+import { queueImportedCatches, undoImport } from '../../services/transfer/saveImport';
 import { buildCatchRecord } from '../support/buildCatchRecord';
 import { createPhone, importCsv, listRecords, previewCsv } from '../support/createPhone';
 
@@ -93,9 +93,10 @@ describe('links', () => {
 });
 
 describe('saving', () => {
-  test('catches imported by an account are pending', async () => {
+  test('catches imported by an account are pending once queued', async () => {
     const phone = createPhone({ account: { uid: 'ada', email: null } });
     await importCsv(phone, CATCH_AT_SPOT);
+    await queueImportedCatches(phone.log);
     expect(listRecords(phone, 'catches')).toMatchObject([{ userId: 'ada', syncState: 'pending' }]);
   });
 

@@ -1,4 +1,4 @@
-import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { unzipSync } from 'fflate';
 
 import { createMemoryDocument } from '../../../dev/fakes/createFakeDocuments';
@@ -6,7 +6,7 @@ import { createBackupArchive } from '../../../dev/seed/createBackupArchive';
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { createTombstone } from '../../../domain/records';
 import { createTestServices } from '../../support/createTestServices';
-import { pressControl, readStoredRecords, renderApp } from '../../support/renderApp';
+import { pressControl, readStoredRecords, renderApp, signUp } from '../../support/renderApp';
 
 const records = createSampleRecords(2);
 const ONE_CATCH = 'Date,Species\n2025-06-03,Walleye';
@@ -98,6 +98,22 @@ test('a finished import leads to the log', async () => {
   await pressControl('See my log');
 
   expect(await screen.findByRole('tab', { name: 'Log', selected: true })).toBeOnTheScreen();
+});
+
+test('an account’s import is queued for upload only when its screen closes', async () => {
+  const services = await renderWithFile('/import', ONE_CATCH, { isOnline: false });
+  const uid = await act(() => signUp(services));
+  await waitFor(() => expect(services.storage.values.get('device/values/session')).toContain(uid));
+  await pressControl('Choose a file');
+  await pressControl('Import 1 catch');
+  await screen.findByText('1 catch imported');
+  expect(readStoredRecords(services, 'catches', uid)).toMatchObject([{ syncState: 'local' }]);
+
+  await pressControl('See my log');
+
+  await waitFor(() =>
+    expect(readStoredRecords(services, 'catches', uid)).toMatchObject([{ syncState: 'pending' }]),
+  );
 });
 
 test('Profile shows a backup’s time only once the angler confirms that it is saved', async () => {
