@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import type { CatchLure } from '../../domain/catches';
 import { toCatchLure } from '../../domain/tackle';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import { useLureName } from '../../hooks/tackle/useLureNames';
 import { useTackleItems } from '../../hooks/useRecords';
 import { ColoredLure } from '../lures/ColoredLure';
 import { ListRow } from '../ui/ListRow';
@@ -17,6 +18,7 @@ import { BaitChoices } from './BaitChoices';
 export function LureField({ form }: { form: CatchFormState }): ReactElement {
   const { t } = useTranslation('catches');
   const { records } = useTackleItems();
+  const lureName = useLureName(form.values);
   const [isPickerOpen, setIsPickerOpen] = useState(false);
   const [query, setQuery] = useState('');
   const { lure, tackleItemId } = form.values;
@@ -74,7 +76,7 @@ export function LureField({ form }: { form: CatchFormState }): ReactElement {
     <>
       <PickerField
         label={t('form.lure')}
-        value={lure?.name ?? null}
+        value={lureName}
         placeholder={t('form.chooseLure')}
         icon="hook"
         leading={

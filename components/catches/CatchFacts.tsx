@@ -6,6 +6,7 @@ import { findSpecies } from '../../data/species';
 import { getCatchDayNumber, type Catch } from '../../domain/catches';
 import { hasTimeOfDay } from '../../domain/transfer/unknownTime';
 import { openSpecies } from '../../hooks/log/navigation';
+import { useLureName } from '../../hooks/tackle/useLureNames';
 import { useFormatters } from '../../hooks/useFormatters';
 import { useSpots } from '../../hooks/useRecords';
 import { ColoredLure } from '../lures/ColoredLure';
@@ -16,6 +17,7 @@ import { ListRow } from '../ui/ListRow';
 export function CatchFacts({ record }: { record: Catch }): ReactElement {
   const { t } = useTranslation('catches');
   const { formatDay, formatTime } = useFormatters();
+  const lureName = useLureName(record);
   const spot = useSpots().recordsById.get(record.spotId ?? '');
   const species = findSpecies(record.speciesId);
   const { lure } = record;
@@ -32,7 +34,7 @@ export function CatchFacts({ record }: { record: Catch }): ReactElement {
       {lure && (
         <ListRow
           icon="hook"
-          title={lure.name}
+          title={lureName ?? lure.name}
           subtitle={lure.color || undefined}
           trailing={
             lure.lureTypeId && (

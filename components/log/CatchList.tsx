@@ -7,6 +7,7 @@ import { groupCatchesByDay, type CatchDay } from '../../domain/log/catchDays';
 import { filterCatches, NO_CATCH_FILTERS } from '../../domain/log/catchFilters';
 import { searchCatches } from '../../domain/log/searchCatches';
 import { useTodayNumber } from '../../hooks/log/useTodayNumber';
+import { useUnifiedLureNames } from '../../hooks/tackle/useLureNames';
 import { useSpots } from '../../hooks/useRecords';
 import { CatchRow } from '../catches/CatchRow';
 import { Column } from '../ui/Layout';
@@ -29,6 +30,7 @@ const END_THRESHOLD_SCREEN_COUNT = 4;
 
 export function CatchList({ catches }: { catches: readonly Catch[] }): ReactElement {
   const { t } = useTranslation('log');
+  const namedCatches = useUnifiedLureNames(catches);
   const spotsById = useSpots().recordsById;
   const todayNumber = useTodayNumber();
   const [query, setQuery] = useState('');
@@ -37,8 +39,9 @@ export function CatchList({ catches }: { catches: readonly Catch[] }): ReactElem
   const deferredQuery = useDeferredValue(query);
 
   const matches = useMemo(
-    () => filterCatches(searchCatches(catches, deferredQuery, spotsById), filters, todayNumber),
-    [catches, deferredQuery, spotsById, filters, todayNumber],
+    () =>
+      filterCatches(searchCatches(namedCatches, deferredQuery, spotsById), filters, todayNumber),
+    [namedCatches, deferredQuery, spotsById, filters, todayNumber],
   );
   const days = useMemo(() => groupCatchesByDay(matches, maxDayCount), [matches, maxDayCount]);
   const items = useMemo(() => days.flatMap((day) => [day, ...day.catches]), [days]);
@@ -63,12 +66,12 @@ export function CatchList({ catches }: { catches: readonly Catch[] }): ReactElem
           <LogStats catches={catches} todayNumber={todayNumber} />
           <SearchField placeholder={t('catches.search')} value={query} onChangeText={setQuery} />
           <FilterChips
-            catches={catches}
+            catches={namedCatches}
             filterNames={FILTER_NAMES}
             filters={filters}
             onChange={setFilters}
           />
-          {matches !== catches && matches.length > 0 && (
+          {matches !== namedCatches && matches.length > 0 && (
             <Section
               title={t('catches.matchCount', { count: matches.length })}
               action={{ label: t('filters.clear'), onPress: clearFilters }}

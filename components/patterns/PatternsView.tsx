@@ -4,6 +4,7 @@ import { ScrollView } from 'react-native';
 import type { Catch } from '../../domain/catches';
 import { filterCatches, NO_CATCH_FILTERS } from '../../domain/log/catchFilters';
 import { useTodayNumber } from '../../hooks/log/useTodayNumber';
+import { useUnifiedLureNames } from '../../hooks/tackle/useLureNames';
 import { useSpots } from '../../hooks/useRecords';
 import { useSettings } from '../../hooks/useSettings';
 import { FilterChips } from '../log/FilterChips';
@@ -17,12 +18,13 @@ const FILTER_NAMES = ['speciesKey', 'period', 'lureKey', 'spotId'] as const;
 
 export function PatternsView({ catches }: { catches: readonly Catch[] }): ReactElement {
   const { units } = useSettings();
+  const namedCatches = useUnifiedLureNames(catches);
   const spotsById = useSpots().recordsById;
   const todayNumber = useTodayNumber();
   const [filters, setFilters] = useState(NO_CATCH_FILTERS);
   const matches = useMemo(
-    () => filterCatches(catches, filters, todayNumber),
-    [catches, filters, todayNumber],
+    () => filterCatches(namedCatches, filters, todayNumber),
+    [namedCatches, filters, todayNumber],
   );
   const context = useMemo(() => ({ units, spotsById }), [units, spotsById]);
 
@@ -30,7 +32,7 @@ export function PatternsView({ catches }: { catches: readonly Catch[] }): ReactE
     <ScrollView contentContainerStyle={logStyles.content}>
       <Column gap="md">
         <FilterChips
-          catches={catches}
+          catches={namedCatches}
           filterNames={FILTER_NAMES}
           filters={filters}
           onChange={setFilters}

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import type { Catch } from '../../domain/catches';
 import { summarizeSpot } from '../../domain/spotSummary';
+import { useUnifiedLureNames } from '../../hooks/tackle/useLureNames';
 import { useFormatters } from '../../hooks/useFormatters';
 import { CatchLureIllustration } from '../catches/CatchLureIllustration';
 import { Card } from '../ui/Card';
@@ -15,9 +16,10 @@ import { Text } from '../ui/Text';
 export function SpotResults({ catches }: { catches: readonly Catch[] }): ReactElement {
   const { t } = useTranslation('maps');
   const { formatQuantity } = useFormatters();
+  const namedCatches = useUnifiedLureNames(catches);
   const { speciesCount, longestLengthCm, bestLure } = useMemo(
-    () => summarizeSpot(catches),
-    [catches],
+    () => summarizeSpot(namedCatches),
+    [namedCatches],
   );
   if (catches.length === 0) return <Notice icon="hook" message={t('spots.sheet.noCatches')} />;
 

@@ -1,5 +1,7 @@
 import { screen } from '@testing-library/react-native';
 
+import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
+import { toCatchLure } from '../../../domain/tackle';
 import { createTestServices } from '../../support/createTestServices';
 import { buildCatchAt, buildCatches, buildCatchOn } from '../../support/logFactories';
 import {
@@ -100,6 +102,20 @@ test('patterns state a finding in words, with its counts', async () => {
   await pressControl('Patterns', 'radio');
 
   await expectText('9 of your 12 walleye came at dusk on the jig head');
+});
+
+test('the lure chart has one bar for a renamed tackle item', async () => {
+  const [item] = createSampleRecords(1).tackleItems;
+  const catches = [
+    { ...WALLEYE, tackleItemId: item.id, lure: toCatchLure(item) },
+    { ...BLUEGILL, tackleItemId: item.id, lure: { ...toCatchLure(item), name: 'Old name' } },
+  ];
+  await renderApp('/log', createTestServices({ records: { catches, tackleItems: [item] } }));
+
+  await pressControl('Patterns', 'radio');
+
+  await screen.findAllByText(item.name, { hidden: true });
+  expect(screen.queryByText('Old name', { hidden: true })).toBeNull();
 });
 
 test('correcting a species in the form withdraws its trophy and badges', async () => {
