@@ -120,7 +120,7 @@ service cloud.firestore {
             && isOptionalText(fields.customSpeciesName, 120)
             && isOptionalNumber(fields.aiConfidence)
             && isOptionalNumber(fields.lengthCm)
-            && fields.lengthSource in [null, 'measured', 'estimated']
+            && fields.lengthSource in [null, 'measured', 'estimated', 'predicted']
             && isOptionalNumber(fields.weightKg)
             && isOptionalNumber(fields.waterTempC)
             && isOptionalNumber(fields.depthM)

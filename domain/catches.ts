@@ -15,6 +15,10 @@ export const CATCH_LIMITS = {
   maxCaptionLength: 500,
 } as const;
 
+/** "estimated" is measured on the photo. "predicted" is the model's, and assumes the species. */
+export const LENGTH_SOURCES = ['measured', 'estimated', 'predicted'] as const;
+export type LengthSource = (typeof LENGTH_SOURCES)[number];
+
 /** A copy of the lure's description, which outlives its tackle item. */
 export interface CatchLure {
   name: string;
@@ -28,7 +32,7 @@ export interface Catch extends SyncedRecord {
   customSpeciesName: string | null;
   aiConfidence: number | null;
   lengthCm: number | null;
-  lengthSource: 'measured' | 'estimated' | null;
+  lengthSource: LengthSource | null;
   weightKg: number | null;
   waterTempC: number | null;
   depthM: number | null;
@@ -100,6 +104,10 @@ export function createCatch(fields: RequiredCatchFields & Partial<Catch>): Catch
 /** Returns the calendar date of the catch in its own time zone; see getDayNumber. */
 export function getCatchDayNumber({ caughtAt, utcOffsetMinutes }: CatchTime): number {
   return getDayNumber(caughtAt, utcOffsetMinutes);
+}
+
+export function isEstimatedLength(lengthSource: LengthSource | null): boolean {
+  return lengthSource === 'estimated' || lengthSource === 'predicted';
 }
 
 export function getCatchPosition({ lat, lon }: Pick<Catch, 'lat' | 'lon'>): Position | null {

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { findSpecies } from '../../data/species';
+import { toLengthFlags } from '../../domain/catchForm/formValues';
 import { parseMeasurements } from '../../domain/catchForm/measurements';
 import { estimateWeightKg } from '../../domain/species';
 import { formatMagnitude, formatQuantity, getUnitSymbol } from '../../domain/units';
@@ -39,7 +40,7 @@ export function SizeFields({
         suffix={getUnitSymbol('length', units)}
         keyboardType={units === 'imperial' ? PUNCTUATED_KEYBOARD : 'decimal-pad'}
         hint={isLengthEstimated ? t('form.lengthEstimated') : undefined}
-        onChangeText={(length) => form.changeValues({ length, isLengthEstimated: false })}
+        onChangeText={(length) => form.changeValues({ length, ...toLengthFlags('measured') })}
       />
       {photoUri !== null && (
         <MeasureButton
@@ -48,7 +49,7 @@ export function SizeFields({
           onMeasured={(measuredCm) =>
             form.changeValues({
               length: formatMagnitude('length', measuredCm, units),
-              isLengthEstimated: true,
+              ...toLengthFlags('estimated'),
             })
           }
         />

@@ -1,7 +1,7 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { hasSpecies } from '../../domain/catchForm/formValues';
+import { hasSpecies, toLengthFlags } from '../../domain/catchForm/formValues';
 import { isEstimateObsolete } from '../../domain/catchForm/suggestions';
 import { listRecentSpecies, type SpeciesChoice } from '../../domain/log/speciesRecords';
 import type { FishIdentification } from '../../domain/recognition';
@@ -37,7 +37,7 @@ export function SpeciesField({ form, result }: SpeciesFieldProps): ReactElement 
       aiConfidence: null,
       ...(isEstimateObsolete(values, result, speciesId) && {
         length: '',
-        isLengthEstimated: false,
+        ...toLengthFlags(null),
       }),
     });
   }

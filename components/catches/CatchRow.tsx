@@ -4,10 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { colors, radii, spacing } from '../../constants/theme';
-import type { Catch } from '../../domain/catches';
+import { isEstimatedLength, type Catch } from '../../domain/catches';
 import { hasTimeOfDay } from '../../domain/transfer/unknownTime';
 import { useCatchImage } from '../../hooks/catches/useCatchImage';
 import { openCatch } from '../../hooks/log/navigation';
+import { useLureName } from '../../hooks/tackle/useLureNames';
 import { useFormatters } from '../../hooks/useFormatters';
 import { useHasPainted } from '../../hooks/useHasPainted';
 import { useSpots } from '../../hooks/useRecords';
@@ -37,13 +38,14 @@ export const CatchRow = memo(function CatchRow({
   const { formatSpeciesName, formatDate, formatTime, formatQuantity } = useFormatters();
   const image = useCatchImage(record);
   const hasPainted = useHasPainted();
+  const lureName = useLureName(record);
   const spot = useSpots().recordsById.get(record.spotId ?? '');
   const { lengthCm, weightKg, syncState, caughtAt, utcOffsetMinutes } = record;
   const time = hasTimeOfDay(record) ? formatTime(caughtAt, utcOffsetMinutes) : null;
   const length = lengthCm === null ? null : formatQuantity('length', lengthCm);
   const details = [
     showsDate ? formatDate(caughtAt, utcOffsetMinutes) : time,
-    record.lure?.name ?? spot?.name,
+    lureName ?? spot?.name,
   ];
 
   return (
@@ -66,7 +68,9 @@ export const CatchRow = memo(function CatchRow({
             <Badge
               tone="primary"
               label={
-                record.lengthSource === 'estimated' ? t('detail.aboutLength', { length }) : length
+                isEstimatedLength(record.lengthSource)
+                  ? t('detail.aboutLength', { length })
+                  : length
               }
             />
           )}

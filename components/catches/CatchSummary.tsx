@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { findSpecies } from '../../data/species';
-import type { Catch } from '../../domain/catches';
+import { isEstimatedLength, type Catch } from '../../domain/catches';
 import { toConfidencePercent } from '../../domain/confidencePercent';
 import { estimateWeightKg } from '../../domain/species';
 import { useCatchImage } from '../../hooks/catches/useCatchImage';
@@ -75,7 +75,9 @@ function useSizeStats({ speciesId, lengthCm, lengthSource, weightKg }: Catch): S
 
   const stats: Stat[] = [];
   if (lengthCm) {
-    const label = lengthSource === 'estimated' ? t('detail.estimatedLength') : t('detail.length');
+    const label = isEstimatedLength(lengthSource)
+      ? t('detail.estimatedLength')
+      : t('detail.length');
     stats.push({ icon: 'ruler', label, value: formatQuantity('length', lengthCm) });
   }
   if (shownWeightKg) {

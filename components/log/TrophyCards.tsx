@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { useWindowDimensions } from 'react-native';
 
 import { colors } from '../../constants/theme';
+import { isEstimatedLength } from '../../domain/catches';
 import type { Trophy } from '../../domain/log/trophies';
 import { useCatchImage } from '../../hooks/catches/useCatchImage';
 import { openCatch } from '../../hooks/log/navigation';
@@ -71,7 +72,7 @@ function TrophyTitle({ trophy, isLarge }: { trophy: Trophy; isLarge?: boolean })
         </Text>
       </Row>
       <Text variant="caption" color="textMuted">
-        {record.lengthSource === 'estimated' ? t('trophies.estimated', { date }) : date}
+        {isEstimatedLength(record.lengthSource) ? t('trophies.estimated', { date }) : date}
       </Text>
     </Column>
   );

@@ -1,6 +1,7 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { isEstimatedLength } from '../../domain/catches';
 import type { SpeciesRecord } from '../../domain/log/speciesRecords';
 import type { Species } from '../../domain/species';
 import { selectSpeciesRecords } from '../../hooks/log/selectors';
@@ -72,7 +73,7 @@ function RecordStats({ speciesRecord }: { speciesRecord: SpeciesRecord }): React
           icon: 'trophy',
           color: 'trophy',
           label: t(
-            personalBest?.lengthSource === 'estimated'
+            personalBest && isEstimatedLength(personalBest.lengthSource)
               ? 'species.estimatedBest'
               : 'species.personalBest',
           ),

@@ -5,7 +5,7 @@ import { markEdited, type RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import { MINUTE_MS } from '../time';
 import { hasTimeOfDay } from '../transfer/unknownTime';
-import { pickCopiedFields, type CatchFormValues } from './formValues';
+import { getLengthSource, pickCopiedFields, type CatchFormValues } from './formValues';
 import { parseMeasurements } from './measurements';
 
 /** The longest time between a catch and a position fix for which the fix describes the catch. */
@@ -38,7 +38,6 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
   const isFromRemovedSpot = removedSpot !== undefined && isAtPosition(base, removedSpot);
   const position = isFromRemovedSpot ? null : (newSpot ?? getOwnPosition(values));
   const measurements = parseMeasurements(values, existingCatch);
-  const lengthSource = values.isLengthEstimated ? 'estimated' : 'measured';
   const isWeatherValid = existingCatch && isWeatherUnchanged(existingCatch, caughtAt, position);
   const catchTime = createCatchTime(caughtAt, timeZone);
   const canLookUpWeather = position !== null && hasTimeOfDay(catchTime);
@@ -48,7 +47,7 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
     ...pickCopiedFields(values),
     ...measurements,
     ...catchTime,
-    lengthSource: measurements.lengthCm === null ? null : lengthSource,
+    lengthSource: measurements.lengthCm === null ? null : getLengthSource(values),
     mediaKey: values.photoKey === base.photoKey ? base.mediaKey : null,
     sharedArea: values.shared ? getSharedArea(values, base, position) : null,
     spotId: spot?.id ?? null,

@@ -1,4 +1,4 @@
-import { getCatchPosition, type Catch } from '../catches';
+import { getCatchPosition, isEstimatedLength, type Catch, type LengthSource } from '../catches';
 import type { Position } from '../position';
 import type { StoredRecord } from '../records';
 import type { UnitSystem } from '../units';
@@ -25,6 +25,8 @@ export type CopiedFields = Pick<
 
 export interface CatchFormValues extends CopiedFields, MeasurementTexts {
   isLengthEstimated: boolean;
+  /** True if the estimate is the model's. A stored draft may lack this field. */
+  isLengthPredicted?: boolean;
   /** Null until the angler enters it, for a photo that does not say when it was taken. */
   caughtAt: number | null;
   /** The position recorded by the photo or by the catch being edited. */
@@ -45,11 +47,13 @@ export interface CatchDraft extends StoredRecord {
 
 export const NEW_DRAFT_ID = 'new';
 
+const LENGTH_NAMES: FieldName[] = ['length', 'isLengthEstimated', 'isLengthPredicted'];
+
 /** The fields that are saved with a changed one, so that no concurrent change is mixed with it. */
 const DEPENDENT_NAMES: Partial<Record<FieldName, FieldName[]>> = {
-  speciesId: ['customSpeciesName', 'aiConfidence', 'length', 'isLengthEstimated'],
-  customSpeciesName: ['speciesId', 'aiConfidence', 'length', 'isLengthEstimated'],
-  length: ['isLengthEstimated'],
+  speciesId: ['customSpeciesName', 'aiConfidence', ...LENGTH_NAMES],
+  customSpeciesName: ['speciesId', 'aiConfidence', ...LENGTH_NAMES],
+  length: LENGTH_NAMES,
 };
 
 export function pickCopiedFields(source: CopiedFields): CopiedFields {
@@ -73,11 +77,25 @@ export function pickCopiedFields(source: CopiedFields): CopiedFields {
   };
 }
 
+export function toLengthFlags(
+  lengthSource: LengthSource | null,
+): Pick<CatchFormValues, 'isLengthEstimated' | 'isLengthPredicted'> {
+  return {
+    isLengthEstimated: isEstimatedLength(lengthSource),
+    isLengthPredicted: lengthSource === 'predicted',
+  };
+}
+
+export function getLengthSource(values: CatchFormValues): LengthSource {
+  if (!values.isLengthEstimated) return 'measured';
+  return values.isLengthPredicted ? 'predicted' : 'estimated';
+}
+
 export function toFormValues(record: Catch, units: UnitSystem): CatchFormValues {
   return {
     ...pickCopiedFields(record),
     ...formatMeasurements(record, units),
-    isLengthEstimated: record.lengthSource === 'estimated',
+    ...toLengthFlags(record.lengthSource),
     caughtAt: record.caughtAt,
     position: getCatchPosition(record),
     deviceFix: null,

@@ -1,5 +1,6 @@
 import { buildCatchRecord, CATCH_TIME } from '../../tests/support/buildCatchRecord';
-import { toFormValues } from './formValues';
+import { buildCatch } from './buildCatch';
+import { toFormValues, toLengthFlags } from './formValues';
 import {
   applyResultToCatch,
   applyResultToForm,
@@ -31,21 +32,19 @@ test('fills an empty form with the species and an estimated length', () => {
 });
 
 test('fills nothing from a blurry photo', () => {
-  expect(applyResultToCatch(unnamedCatch, { ...result, issue: 'blurry' }, CATCH_TIME)).toBe(
-    unnamedCatch,
-  );
+  expect(applyResultToCatch(unnamedCatch, { ...result, issue: 'blurry' })).toBe(unnamedCatch);
 });
 
 test('keeps the species that the angler chose', () => {
   const record = buildCatchRecord({ speciesId: 'sauger' });
 
-  expect(applyResultToCatch(record, result, CATCH_TIME)).toBe(record);
+  expect(applyResultToCatch(record, result)).toBe(record);
 });
 
 test('keeps the length that the angler measured', () => {
   const record = { ...unnamedCatch, lengthCm: 44, lengthSource: 'measured' };
 
-  expect(applyResultToCatch(record, result, CATCH_TIME)).toMatchObject({
+  expect(applyResultToCatch(record, result)).toMatchObject({
     speciesId: 'zander',
     lengthCm: 44,
     lengthSource: 'measured',
@@ -64,6 +63,39 @@ describe('the estimated length in a form', () => {
   });
 
   test('holds for any species once it was measured on the photo', () => {
-    expect(isEstimateObsolete({ ...values, length: '8.25' }, result, 'bluegill')).toBe(false);
+    const measuredValues = { ...values, ...toLengthFlags('estimated') };
+
+    expect(isEstimateObsolete(measuredValues, result, 'bluegill')).toBe(false);
   });
+});
+
+describe('the length of a saved catch', () => {
+  const context = { userId: 'guest', time: CATCH_TIME, spotsById: new Map() };
+  const identifiedCatch = applyResultToCatch(unnamedCatch, result);
+  const isObsoleteFor = (record, speciesId) =>
+    isEstimateObsolete(toFormValues(record, 'metric'), null, speciesId);
+
+  test('is obsolete for another species if the model filled it in the form', () => {
+    const values = applyResultToForm(toFormValues(unnamedCatch, 'imperial'), result);
+
+    expect(isObsoleteFor(buildCatch(values, context), 'bluegill')).toBe(true);
+  });
+
+  test('is obsolete for another species if the model filled it after the save', () => {
+    expect(isObsoleteFor(identifiedCatch, 'bluegill')).toBe(true);
+  });
+
+  test('holds when the same species is chosen again', () => {
+    expect(isObsoleteFor(identifiedCatch, 'zander')).toBe(false);
+  });
+
+  test.each(['measured', 'estimated'])('holds if its lengthSource is %s', (lengthSource) => {
+    expect(isObsoleteFor({ ...identifiedCatch, lengthSource }, 'bluegill')).toBe(false);
+  });
+});
+
+test('a late result loses the sync to an edit that another phone made after the save', () => {
+  const otherEditTime = unnamedCatch.updatedAt + 1000;
+
+  expect(applyResultToCatch(unnamedCatch, result).updatedAt).toBeLessThan(otherEditTime);
 });

@@ -1,15 +1,10 @@
 import { findSpeciesAt } from '../../data/species';
 import type { Catch } from '../catches';
 import type { Position } from '../position';
-import {
-  isConfident,
-  rerankByRegion,
-  type FishIdentification,
-  type LengthEstimate,
-} from '../recognition';
+import { isConfident, rerankByRegion, type FishIdentification } from '../recognition';
 import { markEdited } from '../records';
-import { convertFromMetric, type UnitSystem } from '../units';
-import { hasSpecies, type CatchFormValues } from './formValues';
+import { convertFromMetric } from '../units';
+import { getLengthSource, hasSpecies, toLengthFlags, type CatchFormValues } from './formValues';
 
 /** Favours the species that occur at position. Where none is listed, result is unchanged. */
 export function localizeIdentification(
@@ -30,10 +25,6 @@ function suggestSpecies(
   return { speciesId: candidate.id, aiConfidence: candidate.confidence };
 }
 
-function formatEstimate({ lengthCm }: LengthEstimate, units: UnitSystem): string {
-  return String(Math.round(convertFromMetric('length', lengthCm, units)));
-}
-
 /** Fills the form's species and length from a confident result, unless the angler entered them. */
 export function applyResultToForm(
   values: CatchFormValues,
@@ -42,29 +33,34 @@ export function applyResultToForm(
   const species = suggestSpecies(values, result);
   if (!species) return values;
   if (values.length !== '' || !result.length) return { ...values, ...species };
-  const length = formatEstimate(result.length, values.units);
-  return { ...values, ...species, length, isLengthEstimated: true };
+  const length = String(
+    Math.round(convertFromMetric('length', result.length.lengthCm, values.units)),
+  );
+  return { ...values, ...species, length, ...toLengthFlags('predicted') };
 }
 
-/** Returns true if values still has the length of result, which does not hold for speciesId. */
+/** A predicted length holds only for its own species and for the other candidates of result. */
 export function isEstimateObsolete(
   values: CatchFormValues,
   result: FishIdentification | null,
   speciesId: string | null,
 ): boolean {
-  if (!result?.length || result.candidates.some(({ id }) => id === speciesId)) return false;
-  return values.isLengthEstimated && values.length === formatEstimate(result.length, values.units);
+  if (getLengthSource(values) !== 'predicted' || speciesId === values.speciesId) return false;
+  return !result?.candidates.some(({ id }) => id === speciesId);
 }
 
-/** As applyResultToForm, for a catch that was saved before its photo was identified. */
-export function applyResultToCatch(record: Catch, result: FishIdentification, time: number): Catch {
+/**
+ * As applyResultToForm, for a catch that was saved before its photo was identified. updatedAt
+ * advances by 1 ms only, so a later edit or deletion on another phone still wins the sync.
+ */
+export function applyResultToCatch(record: Catch, result: FishIdentification): Catch {
   const species = suggestSpecies(record, result);
   if (!species) return record;
-  const identifiedCatch = markEdited({ ...record, ...species }, time);
+  const identifiedCatch = markEdited({ ...record, ...species }, record.updatedAt);
   if (record.lengthCm !== null || !result.length) return identifiedCatch;
   return {
     ...identifiedCatch,
     lengthCm: Math.round(result.length.lengthCm),
-    lengthSource: 'estimated',
+    lengthSource: 'predicted',
   };
 }

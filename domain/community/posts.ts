@@ -1,4 +1,4 @@
-import { getCatchDayNumber, type Catch } from '../catches';
+import { getCatchDayNumber, isEstimatedLength, type Catch } from '../catches';
 import { LURE_TYPE_IDS, type LureTypeId } from '../lures';
 import { roundPosition, type Position } from '../position';
 import type { Angler } from './anglers';
@@ -59,7 +59,9 @@ export function toPostContent(catchRecord: Catch): PostContent {
     speciesId: catchRecord.speciesId,
     customSpeciesName: catchRecord.customSpeciesName,
     lengthCm: catchRecord.lengthCm,
-    lengthSource: catchRecord.lengthSource,
+    lengthSource: isEstimatedLength(catchRecord.lengthSource)
+      ? 'estimated'
+      : catchRecord.lengthSource,
     weightKg: catchRecord.weightKg,
     waterTempC: catchRecord.waterTempC,
     lure: catchRecord.lure,

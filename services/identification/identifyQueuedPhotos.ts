@@ -74,7 +74,7 @@ async function storeResult(
 ): Promise<void> {
   await catches.update(id, (record) =>
     result?.mode === 'fish' && record.photoKey === photo.photoKey
-      ? applyResultToCatch(record, result, Date.now())
+      ? applyResultToCatch(record, result)
       : record,
   );
   const savedCatch = catches.getState().recordsById.get(id);

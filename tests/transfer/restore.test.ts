@@ -97,6 +97,21 @@ test('restores the draft of an edit', async () => {
   expect(listRecords(phone, 'drafts')).toEqual(drafts);
 });
 
+test('restores a draft without isLengthPredicted', async () => {
+  const values = { ...toFormValues(record, 'metric'), isLengthPredicted: undefined };
+  const drafts = [{ id: 'new', updatedAt: 1, values }];
+  const phone = createPhone();
+  await restoreArchive(phone, await createBackupArchive({ records: { drafts } }));
+  expect(listRecords(phone, 'drafts')).toEqual(drafts);
+});
+
+test('restores a catch with a predicted length', async () => {
+  const catches = [{ ...record, lengthCm: 50, lengthSource: 'predicted' }];
+  const phone = createPhone();
+  await restoreArchive(phone, await createBackupArchive({ records: { catches } }));
+  expect(listRecords(phone, 'catches')).toEqual(catches);
+});
+
 test('a draft returns with sharing off', async () => {
   const drafts = [{ id: 'new', updatedAt: 1, values: toFormValues(sharedRecord, 'metric') }];
   const phone = createPhone();

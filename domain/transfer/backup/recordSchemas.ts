@@ -1,4 +1,4 @@
-import { CATCH_LIMITS, type Catch, type CatchLure } from '../../catches';
+import { CATCH_LIMITS, LENGTH_SOURCES, type Catch, type CatchLure } from '../../catches';
 import type { CatchDraft, CatchFormValues } from '../../catchForm/formValues';
 import { PRESSURE_TRENDS, type ConditionSnapshot } from '../../conditions';
 import type { IdentificationRequest } from '../../identificationRequests';
@@ -19,6 +19,7 @@ import {
   acceptNumber,
   acceptObject,
   acceptOneOf,
+  acceptOptional,
   acceptPattern,
   acceptText,
   type Validator,
@@ -96,7 +97,7 @@ const isCatch = acceptObject<Catch>(
     ...syncedFields,
     ...copiedFields,
     lengthCm: acceptSize(CATCH_LIMITS.maxLengthCm),
-    lengthSource: acceptOneOf([null, 'measured', 'estimated']),
+    lengthSource: acceptOneOf([null, ...LENGTH_SOURCES]),
     weightKg: acceptSize(CATCH_LIMITS.maxWeightKg),
     waterTempC: isReading,
     depthM: acceptSize(CATCH_LIMITS.maxDepthM),
@@ -153,23 +154,20 @@ const formFields = {
   waterTemp: isName,
   depth: isName,
   isLengthEstimated: isFlag,
+  isLengthPredicted: acceptOptional(isFlag),
   caughtAt: acceptNullOr(isTime),
   position: acceptNullOr(isPosition),
   deviceFix: acceptNullOr(acceptObject({ position: isPosition, time: isTime })),
 };
 
-const draftFields = {
+const isDraft = acceptObject<CatchDraft>({
   id: isId,
   updatedAt: isTime,
   values: acceptObject<CatchFormValues>(formFields),
-};
-const isNewCatchDraft = acceptObject<Omit<CatchDraft, 'changedNames'>>(draftFields);
-const isEditDraft = acceptObject<CatchDraft>({
-  ...draftFields,
-  changedNames: (names) =>
-    Array.isArray(names) && names.every(acceptOneOf(Object.keys(formFields))),
+  changedNames: acceptOptional(
+    (names) => Array.isArray(names) && names.every(acceptOneOf(Object.keys(formFields))),
+  ),
 });
-const isDraft: Validator = (value) => isNewCatchDraft(value) || isEditDraft(value);
 
 const isIdentificationRequest = acceptObject<IdentificationRequest>({
   id: isId,

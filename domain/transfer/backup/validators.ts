@@ -26,16 +26,21 @@ export function acceptNullOr(isValid: Validator): Validator {
   return (value) => value === null || isValid(value);
 }
 
-/** Accepts an object that has exactly the fields of validators and satisfies isConsistent. */
+export function acceptOptional(isValid: Validator): Validator {
+  return (value) => value === undefined || isValid(value);
+}
+
+/** Accepts an object that has only the fields of validators and satisfies isConsistent. */
 export function acceptObject<T>(
   validators: Record<keyof T, Validator>,
   isConsistent: (object: T) => boolean = () => true,
 ): Validator {
   const names = Object.keys(validators) as (keyof T)[];
+  const allowedNames = new Set(Object.keys(validators));
   return (value) => {
     const object = Object(value);
     return (
-      Object.keys(object).length === names.length &&
+      Object.keys(object).every((name) => allowedNames.has(name)) &&
       names.every((name) => validators[name](object[name])) &&
       isConsistent(object)
     );

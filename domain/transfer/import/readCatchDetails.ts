@@ -1,4 +1,4 @@
-import { CATCH_LIMITS, type Catch, type CatchLure } from '../../catches';
+import { CATCH_LIMITS, LENGTH_SOURCES, type Catch, type CatchLure } from '../../catches';
 import { PRESSURE_TRENDS, type ConditionSnapshot } from '../../conditions';
 import { parseNumber } from '../../parseNumber';
 import { estimateWeightKg, type Species } from '../../species';
@@ -23,7 +23,7 @@ export function readSize(
   const { maxLengthCm, maxWeightKg } = CATCH_LIMITS;
   const lengthCm = reader.readMeasurement('length', [0, maxLengthCm]) || null;
   const lengthSource = reader.readValue('lengthSource', (text) =>
-    parseOption(text, ['measured', 'estimated'] as const),
+    parseOption(text, LENGTH_SOURCES),
   );
   const mainWeightKg = reader.readMeasurement('weight', [0, maxWeightKg]) ?? 0;
   const ouncesKg = reader.readMeasurement('ounces', [0, maxWeightKg - mainWeightKg]);
