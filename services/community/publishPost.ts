@@ -22,7 +22,13 @@ export async function publishPost(
   const counter = createWriteCounter(firestore, uid, 'posts');
 
   await runTransaction(firestore, async (transaction) => {
-    if ((await transaction.get(postReference)).exists()) {
+    const [post, syncedCatch] = await Promise.all([
+      transaction.get(postReference),
+      transaction.get(doc(firestore, 'users', uid, 'catches', catchId)),
+    ]);
+    // Another phone has written a later version, which may be unshared or deleted.
+    if (syncedCatch.exists() && syncedCatch.get('updatedAt') > catchRecord.updatedAt) return;
+    if (post.exists()) {
       transaction.update(postReference, fields);
       return;
     }

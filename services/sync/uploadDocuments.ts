@@ -26,8 +26,8 @@ export async function uploadDocuments(
   if (newerDocuments.length > 0) await remote.writeDocuments(kind, newerDocuments);
 
   const unsharedIds: string[] = [];
-  for (const { id, fields } of kind === 'catches' ? winners : []) {
-    if (fields?.shared) await remote.publishPost({ ...fields, id } as Catch);
+  for (const { id, updatedAt, fields } of kind === 'catches' ? winners : []) {
+    if (fields?.shared) await remote.publishPost({ ...fields, id, updatedAt } as Catch);
     else if (serverDocumentsById.has(id)) unsharedIds.push(id);
   }
   if (unsharedIds.length > 0) await remote.removePosts(unsharedIds);

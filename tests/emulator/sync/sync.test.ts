@@ -139,6 +139,31 @@ test('deleting a shared catch removes its post', async () => {
   expect(await countDocuments('posts')).toBe(0);
 });
 
+test('a delayed upload does not post a catch that another phone has unshared', async () => {
+  await saveCatch(SHARED_FIELDS);
+  const remote = phone.getRemote();
+  async function publishPost(record) {
+    await secondPhone.sync();
+    await secondPhone.editRecord('catches', 'catch-1', { shared: false }, CATCH_TIME + 1);
+    await secondPhone.sync();
+    await remote.publishPost(record);
+  }
+
+  await phone.sync({ remote: { ...remote, publishPost } });
+
+  expect(await countDocuments('posts')).toBe(0);
+});
+
+test('a predicted length is posted as estimated', async () => {
+  await saveCatch({ ...SHARED_FIELDS, lengthCm: 50, lengthSource: 'predicted' });
+
+  await phone.sync();
+
+  expect((await project.admin.doc('posts/ana_catch-1').get()).get('lengthSource')).toBe(
+    'estimated',
+  );
+});
+
 test('a sync killed between the photo and the record finishes at the next launch', async () => {
   await saveCatch({ photoKey: 'a.jpg' });
   vi.spyOn(phone.getRemote(), 'writeDocuments').mockRejectedValueOnce(new Error('Killed'));
