@@ -20,7 +20,7 @@ const MAX_SEARCH_RESULT_COUNT = 20;
 const LAST_CODE_POINT = '\u{10FFFF}';
 
 /** Returns a function that gives the Angler of any of anglerIds. */
-async function fetchAnglerLookup(
+export async function fetchAnglerLookup(
   firestore: Firestore,
   anglerIds: string[],
 ): Promise<(id: string) => Angler> {

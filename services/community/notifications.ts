@@ -15,6 +15,7 @@ import {
 import type { ActivityNotification } from '../../domain/community/notifications';
 import type { NotifierListener } from '../notifier';
 import { reportError } from '../reportError';
+import { fetchAnglerLookup } from './anglers';
 import { fetchPage, parseDocument, type Page } from './documents';
 
 const NOTIFICATION_PAGE_SIZE = 30;
@@ -31,7 +32,8 @@ function createUnreadQuery(firestore: Firestore, uid: string, maxCount: number):
   );
 }
 
-export function fetchNotificationPage(
+/** Replaces the stored actorName with the actor's current name. */
+export async function fetchNotificationPage(
   firestore: Firestore,
   uid: string,
   cursor: QueryDocumentSnapshot | null,
@@ -40,7 +42,17 @@ export function fetchNotificationPage(
     collection(firestore, 'users', uid, 'notifications'),
     orderBy('createdAt', 'desc'),
   );
-  return fetchPage(notificationsQuery, cursor, NOTIFICATION_PAGE_SIZE);
+  const { items, nextCursor } = await fetchPage<ActivityNotification>(
+    notificationsQuery,
+    cursor,
+    NOTIFICATION_PAGE_SIZE,
+  );
+  const actorIds = items.map(({ actorId }) => actorId);
+  const getAngler = await fetchAnglerLookup(firestore, actorIds);
+  return {
+    items: items.map((item) => ({ ...item, actorName: getAngler(item.actorId).displayName })),
+    nextCursor,
+  };
 }
 
 export async function markNotificationsRead(firestore: Firestore, uid: string): Promise<void> {

@@ -1,6 +1,7 @@
 import { createProfileDocument } from '../../../domain/profile';
 import { fetchAnglerProfile, searchAnglers } from '../../../services/community/anglers';
 import { saveLike } from '../../../services/community/likes';
+import { fetchNotificationPage } from '../../../services/community/notifications';
 import { fetchFeedPage, fetchPost } from '../../../services/community/posts';
 import { publishPost, removePosts } from '../../../services/community/publishPost';
 import { saveRelationChange } from '../../../services/community/relations';
@@ -129,6 +130,16 @@ describe('anglers', () => {
     expect(await fetchSuggestedAnglers(ben, MINNETONKA, ['ben'])).toMatchObject([
       { id: 'ana', isNearby: true },
       { id: 'cy', isNearby: false },
+    ]);
+  });
+
+  test('appear in notifications under their current name', async () => {
+    await admin
+      .collection('users/ana/notifications')
+      .add({ kind: 'follow', actorId: 'ben', actorName: 'Old name', createdAt: new Date() });
+
+    expect((await fetchNotificationPage(ana, 'ana', null)).items).toMatchObject([
+      { actorName: 'ben' },
     ]);
   });
 
