@@ -36,6 +36,7 @@ export function LureResultScreen({ request }: { request: IdentificationRequest }
   const [chosenTypeId, setChosenTypeId] = useState<LureTypeId | null>(null);
   const [chosenColor, setChosenColor] = useState<string | null>(null);
   const [chosenProduct, setChosenProduct] = useState<LureProduct | null>(null);
+  const [isAdding, setIsAdding] = useState(false);
 
   const result = request.result?.mode === 'lure' ? request.result : null;
   const suggestion = suggestLure(result);
@@ -53,7 +54,8 @@ export function LureResultScreen({ request }: { request: IdentificationRequest }
     const fields = product
       ? toProductFields(product, color)
       : toTypeFields(getLureType(lureTypeId), color);
-    if (!(await addTackleItem(fields))) return;
+    setIsAdding(true);
+    if (!(await addTackleItem(fields))) return setIsAdding(false);
     discardRequest(request.id);
     router.dismissTo('/tackle');
   }
@@ -67,7 +69,13 @@ export function LureResultScreen({ request }: { request: IdentificationRequest }
         />
       }
       footer={
-        <Button icon="plus" label={t('box.addToBox')} isDisabled={!lureTypeId} onPress={addLure} />
+        <Button
+          icon="plus"
+          label={t('box.addToBox')}
+          isDisabled={!lureTypeId}
+          isLoading={isAdding}
+          onPress={addLure}
+        />
       }
     >
       <IdentificationStatus request={request} />

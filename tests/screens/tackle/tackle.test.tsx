@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { createSampleRequest, SAMPLE_LURE_RESULT } from '../../../dev/seed/sampleIdentifications';
@@ -128,4 +128,16 @@ test('an unsure lure result offers the type picker', async () => {
 
   expect(await screen.findByText('Not sure')).toBeVisible();
   expect(screen.getByRole('button', { name: 'Lure type, Choose a lure type' })).toBeVisible();
+});
+
+test('a double tap adds an identified lure once', async () => {
+  const services = await openLureResult();
+  await pressControl('Floating Minnow', 'radio');
+  const button = screen.getByRole('button', { name: 'Add to Tackle Box' });
+
+  fireEvent.press(button);
+  fireEvent.press(button);
+
+  await screen.findByRole('tab', { name: 'Tackle', selected: true });
+  expect(readStoredRecords(services, 'tackleItems')).toHaveLength(1);
 });
