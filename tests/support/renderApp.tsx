@@ -42,18 +42,22 @@ export async function enterText(label, text) {
   await act(async () => fireEvent.changeText(input, text));
 }
 
-/** Signs services in to a new account of the Auth emulator, and returns its uid. */
-export async function signUp(services) {
+/** Signs services in to a new account of the Auth emulator. */
+export async function createAccount(services) {
   const email = `${randomUUID()}@example.com`;
   const { user } = await createUserWithEmailAndPassword(
     services.firebase.getAuth(),
     email,
     randomUUID(),
   );
-  await services.storage.multiSet([
-    ['device/values/session', JSON.stringify({ account: { uid: user.uid, email } })],
-  ]);
-  return user.uid;
+  return { uid: user.uid, email };
+}
+
+/** Creates an account and stores its session, so that the app starts in it. Returns its uid. */
+export async function signUp(services) {
+  const account = await createAccount(services);
+  await services.storage.multiSet([['device/values/session', JSON.stringify({ account })]]);
+  return account.uid;
 }
 
 export function readStoredRecords(services, kind, ownerId = 'guest') {

@@ -6,7 +6,7 @@ import { createBackupArchive } from '../../../dev/seed/createBackupArchive';
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { createTombstone } from '../../../domain/records';
 import { createTestServices } from '../../support/createTestServices';
-import { pressControl, readStoredRecords, renderApp, signUp } from '../../support/renderApp';
+import { createAccount, pressControl, readStoredRecords, renderApp } from '../../support/renderApp';
 
 const records = createSampleRecords(2);
 const ONE_CATCH = 'Date,Species\n2025-06-03,Walleye';
@@ -102,7 +102,7 @@ test('a finished import leads to the log', async () => {
 
 test('an account’s import is queued for upload only when its screen closes', async () => {
   const services = await renderWithFile('/import', ONE_CATCH, { isOnline: false });
-  const uid = await act(() => signUp(services));
+  const { uid } = await act(() => createAccount(services));
   await waitFor(() => expect(services.storage.values.get('device/values/session')).toContain(uid));
   await pressControl('Choose a file');
   await pressControl('Import 1 catch');
