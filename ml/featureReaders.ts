@@ -13,6 +13,7 @@ import {
   type LureFeatures,
 } from '../functions/src/recognition/lure/extractLureFeatures';
 import { SEGMENTER_FILE_NAME } from '../functions/src/recognition/lure/segmenter';
+import type { Adapter } from '../functions/src/recognition/mergeAdapter';
 import { loadNetworks, type Adapters } from '../functions/src/recognition/model';
 import { renderWholeView } from '../functions/src/recognition/views';
 import { CACHE_DIRECTORY } from './modelDirectories';
@@ -30,7 +31,7 @@ export async function createFishFeatureReader(
 ): Promise<FeatureReader<FishFeatures>> {
   const networks = await loadNetworks(modelDirectory, adapters, 1);
   const modelKey = await createModelKey(modelDirectory, [ENCODER_FILE_NAME]);
-  return cacheFeatures(createCacheKey(modelKey + JSON.stringify(adapters.fish)), async (image) =>
+  return cacheFeatures(modelKey, adapters.fish, async (image) =>
     extractFishFeatures(networks, image, await renderWholeView(image)),
   );
 }
@@ -41,9 +42,7 @@ export async function createLureFeatureReader(
 ): Promise<FeatureReader<LureFeatures>> {
   const networks = await loadNetworks(modelDirectory, adapters, 1);
   const modelKey = await createModelKey(modelDirectory, [ENCODER_FILE_NAME, SEGMENTER_FILE_NAME]);
-  return cacheFeatures(createCacheKey(modelKey + JSON.stringify(adapters.lure)), (image) =>
-    extractLureFeatures(networks, image),
-  );
+  return cacheFeatures(modelKey, adapters.lure, (image) => extractLureFeatures(networks, image));
 }
 
 export async function createModelKey(modelDirectory: string, fileNames: string[]): Promise<string> {
@@ -53,11 +52,13 @@ export async function createModelKey(modelDirectory: string, fileNames: string[]
 
 function cacheFeatures<Features>(
   modelKey: string,
+  adapter: Adapter,
   extractFeatures: (image: RgbImage) => Promise<Features>,
 ): FeatureReader<Features> {
+  const directoryName = createCacheKey(modelKey + JSON.stringify(adapter));
   return async (imagePath) => {
     const imageBytes = await readFile(imagePath);
-    const path = join(CACHE_DIRECTORY, 'features', modelKey, createCacheKey(imageBytes));
+    const path = join(CACHE_DIRECTORY, 'features', directoryName, createCacheKey(imageBytes));
     const bytes = await readThroughCache(path, async () =>
       serialize(await extractFeatures(await decodeImage(imageBytes))),
     );

@@ -45,15 +45,13 @@ export function createNode(
   return { opType, input: inputNames, output: [outputName], attribute };
 }
 
-/** Returns the part of `graph` that computes `outputName` from the tensor `inputName`. */
+/** Returns the part of `graph` that computes `outputName`. */
 export function extractSubgraph(
   graph: onnx.IGraphProto,
-  inputName: string,
   outputName: string,
 ): { node: onnx.INodeProto[]; initializer: onnx.ITensorProto[] } {
   const requiredNames = new Set([outputName]);
-  const isRequired = ({ output }: onnx.INodeProto): boolean =>
-    output![0] !== inputName && requiredNames.has(output![0]!);
+  const isRequired = ({ output }: onnx.INodeProto): boolean => requiredNames.has(output![0]!);
   for (const node of graph.node!.toReversed()) {
     if (isRequired(node)) node.input!.forEach((name) => requiredNames.add(name));
   }
@@ -77,4 +75,8 @@ export function isPointwise(node: onnx.INodeProto): boolean {
 
 export function isDepthwise(node: onnx.INodeProto): boolean {
   return Number(findAttribute(node, 'group')?.i) > 1;
+}
+
+export function isStrided(node: onnx.INodeProto): boolean {
+  return Number(findAttribute(node, 'strides')?.ints![0]) > 1;
 }

@@ -12,10 +12,7 @@ import { fitHeads } from './training/fitHeads';
 runCommand(async () => {
   const { encoderName, modelDirectory, positionals: photoDirectories } = parseModelArguments();
   console.log(`Wrote ${await writeSegmenter(photoDirectories, modelDirectory)}`);
-  const adapters = await trainAdapters(
-    await loadTrainingSet(photoDirectories, encoderName, EMPTY_ADAPTERS),
-    modelDirectory,
-  );
+  const adapters = encoderName === 'full' ? await trainAdapters(photoDirectories) : EMPTY_ADAPTERS;
   const trainingSet = await loadTrainingSet(photoDirectories, encoderName, adapters);
   console.log(
     `Encoded ${trainingSet.fish.length} fish and ${trainingSet.lure.length} lure examples`,

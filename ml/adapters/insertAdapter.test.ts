@@ -1,38 +1,46 @@
 import { InferenceSession, Tensor } from 'onnxruntime-node';
 
+import { mergeAdapter } from '../../functions/src/recognition/mergeAdapter';
+import { createKernel } from '../gradients/layers';
 import { createFloatValueInfo, createInitializer, createNode, serializeGraph } from '../onnxGraph';
-import { insertAdapter } from './insertAdapter';
+import { extractCorrection, insertAdapter } from './insertAdapter';
 
-/** Returns the output for an input of 5 and a kernel of 3, with every factor `factorValue`. */
-async function runConvolution(factorValue) {
-  const { input, initializer, node } = insertAdapter(
-    createNode('Conv', ['input', 'kernel'], 'output'),
-    1,
-    1,
+const convolution = createNode('Conv', ['input', 'kernel'], 'output');
+const kernel = createInitializer('kernel', createKernel('kernel', [3, 2, 1, 1]));
+
+function serializeNetwork({ nodes, constants = [], parameters = {} }) {
+  const factors = Object.entries(parameters).map(([name, factor]) =>
+    createInitializer(name, factor),
   );
-  const kernel = createInitializer('kernel', { shape: [1, 1, 1, 1], values: Float32Array.of(3) });
-  const session = await InferenceSession.create(
-    serializeGraph({
-      name: 'adapted',
-      input: [createFloatValueInfo('input'), ...input],
-      output: [createFloatValueInfo('output')],
-      initializer: [kernel, ...initializer],
-      node,
-    }),
-  );
-  const factor = new Float32Array(16).fill(factorValue);
-  const { output } = await session.run({
-    input: new Tensor(Float32Array.of(5), [1, 1, 1, 1]),
-    'output.down': new Tensor(factor, [16, 1, 1, 1]),
-    'output.up': new Tensor(factor, [1, 16, 1, 1]),
+  return serializeGraph({
+    name: 'convolution',
+    input: [createFloatValueInfo('input')],
+    output: [createFloatValueInfo('output')],
+    initializer: [kernel, ...constants, ...factors],
+    node: nodes,
   });
-  return output.data[0];
 }
 
-test('factors of zero leave the convolution unchanged', async () => {
-  expect(await runConvolution(0)).toBe(15);
+async function runModel(modelBytes) {
+  const session = await InferenceSession.create(modelBytes);
+  const { output } = await session.run({ input: new Tensor(Float32Array.of(1, -2), [1, 2, 1, 1]) });
+  return [...output.data];
+}
+
+const pretrainedBytes = serializeNetwork({ nodes: [convolution] });
+
+test('an untrained adapter leaves the convolution unchanged', async () => {
+  const adaptedBytes = serializeNetwork(insertAdapter(convolution, kernel));
+  expect(await runModel(adaptedBytes)).toEqual(await runModel(pretrainedBytes));
 });
 
-test('positive factors add to its output', async () => {
-  expect(await runConvolution(0.1)).toBeGreaterThan(15);
+test('merging the extracted correction gives the output of the trained network', async () => {
+  const network = insertAdapter(convolution, kernel);
+  network.parameters['kernel.up'] = createKernel('trained', [3, 16, 1, 1]);
+  const adapter = { kernel: extractCorrection(network.parameters, 'kernel') };
+
+  const expected = await runModel(serializeNetwork(network));
+  expect(await runModel(await mergeAdapter(pretrainedBytes, adapter))).toEqual(
+    expected.map((value) => expect.closeTo(value, 1)),
+  );
 });

@@ -3,14 +3,18 @@ import { readFile } from 'node:fs/promises';
 import { renderFishCrop } from '../../functions/src/recognition/fish/extractFishFeatures';
 import { decodeImage, transformImage, type RgbImage } from '../../functions/src/recognition/image';
 import { removeBackground, renderLureCrop } from '../../functions/src/recognition/lure/lureViews';
+import { roundToStride } from '../../functions/src/recognition/views';
 import type { EncodedExample, LureExample } from '../examples/example';
 import type { Random } from '../synthesis/createRandom';
 import { perturbRegion } from '../synthesis/perturbRegion';
 
 /** A fish that hangs vertically is cropped belly up half of the time. */
-const INVERTED_FISH_FRACTION = 0.2;
+const INVERTED_FISH_FRACTION = 0.15;
+/** Views that lack the head or the tail teach the adapter more than one mark of each label. */
+const MIN_LENGTH_FRACTION = 0.55;
+const MIN_BREADTH_FRACTION = 0.7;
 
-/** Returns a crop of the subject of `example`, with a random position, reflection and colour. */
+/** Returns a random part of the subject of `example`, with a random reflection and colour. */
 export async function renderTrainingView(
   example: EncodedExample,
   random: Random,
@@ -20,9 +24,12 @@ export async function renderTrainingView(
   const view = isLure
     ? await renderLureView(image, example, random)
     : await renderFishCrop(image, perturbRegion(example.region, random));
+  const [left, width] = sampleInterval(view.width, MIN_LENGTH_FRACTION, random);
+  const [top, height] = sampleInterval(view.height, MIN_BREADTH_FRACTION, random);
   const offset = random.sampleUniform(-15, 15);
   return transformImage(view, (pipeline) =>
     pipeline
+      .extract({ left, top, width, height })
       .flop(random.chooseItem([true, false]))
       .flip(random.sampleUniform(0, 1) < (isLure ? 0.5 : INVERTED_FISH_FRACTION))
       .linear(sampleGains(isLure ? 0.12 : 0.06, random), Array(3).fill(offset)),
@@ -46,6 +53,16 @@ async function renderLureView(
     angle: 0,
   };
   return renderLureCrop(isolated, perturbRegion(whole, random));
+}
+
+/** Returns a random interval of whole encoder cells within `extent` pixels. */
+function sampleInterval(
+  extent: number,
+  minFraction: number,
+  random: Random,
+): [start: number, length: number] {
+  const length = roundToStride(extent * random.sampleUniform(minFraction, 1));
+  return [Math.round(random.sampleUniform(0, extent - length)), length];
 }
 
 /** Returns a factor for each channel: a common exposure, and a tint of at most `maxTint`. */

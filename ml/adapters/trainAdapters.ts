@@ -4,20 +4,14 @@ import { onnx } from 'onnx-proto';
 
 import { ENCODER_FILE_NAME } from '../../functions/src/recognition/encoder';
 import type { Adapters } from '../../functions/src/recognition/model';
-import { EMPTY_ADAPTERS, type TrainingSet } from '../examples/loadTrainingSet';
-import { createViewEncoder } from './createViewEncoder';
+import { EMPTY_ADAPTERS, loadTrainingSet } from '../examples/loadTrainingSet';
+import { MODEL_DIRECTORIES } from '../modelDirectories';
 import { trainAdapter } from './trainAdapter';
 
-/** Returns EMPTY_ADAPTERS for an encoder whose only input is the image, such as the compact one. */
-export async function trainAdapters(
-  { fish, lure }: TrainingSet,
-  modelDirectory: string,
-): Promise<Adapters> {
-  const encoderBytes = await readFile(join(modelDirectory, ENCODER_FILE_NAME));
+/** Trains the adapters of the `full` encoder. */
+export async function trainAdapters(photoDirectories: string[]): Promise<Adapters> {
+  const { fish, lure } = await loadTrainingSet(photoDirectories, 'full', EMPTY_ADAPTERS);
+  const encoderBytes = await readFile(join(MODEL_DIRECTORIES.full, ENCODER_FILE_NAME));
   const graph = onnx.ModelProto.decode(encoderBytes).graph!;
-  if (graph.input!.length === 1) return EMPTY_ADAPTERS;
-  return {
-    fish: await trainAdapter(graph, fish, await createViewEncoder(graph, 'fish')),
-    lure: await trainAdapter(graph, lure, await createViewEncoder(graph, 'lure')),
-  };
+  return { fish: await trainAdapter(graph, fish), lure: await trainAdapter(graph, lure) };
 }

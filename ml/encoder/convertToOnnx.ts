@@ -1,6 +1,5 @@
 import { onnx } from 'onnx-proto';
 
-import { insertAdapter } from '../adapters/insertAdapter';
 import {
   createFloatValueInfo,
   createInitializer,
@@ -14,9 +13,11 @@ const { INT, INTS, STRING } = onnx.AttributeProto.AttributeType;
 const SCOPE = 'StatefulPartitionedCall/efficientnetv2-b3/';
 const SALIENCY_NODE_NAME = `${SCOPE}head/mul`;
 
-/** Adapters change the expansions and projections after this tensor: blocks 21 to 31 and the head. */
-export const FROZEN_OUTPUT_NAME = `${SCOPE}blocks_20/tpu_batch_normalization_2/FusedBatchNormV3`;
-const ADAPTED_NODE_PATTERN = /\/(blocks_2[1-9]|blocks_3[01]|head)\/tpu_batch_normalization/;
+/** The pooled output of the final convolution, with which the embedding ends. */
+export const LAST_LAYER = {
+  name: `${SCOPE}head/global_average_pooling2d/Mean`,
+  channelCount: 1536,
+};
 
 /** The last layer is specialised to ImageNet's classes; earlier blocks retain shape and markings. */
 const EMBEDDING_NODE_NAMES = [
@@ -35,16 +36,13 @@ const FEATURE_MAP_NODE_NAMES = {
   features32: ['blocks_22/Add', 'blocks_26/Add', 'blocks_31/Add'],
 };
 
-/** Converts EfficientNetV2-B3 to an ONNX model with the interface that `loadEncoder` expects. */
+/** Converts EfficientNetV2-B3 to an ONNX model with the interface that `createEncoder` expects. */
 export function convertToOnnx(model: GraphModel, shards: Uint8Array[]): Uint8Array {
   const weights = readWeights(model, shards);
   const fragments = model.modelTopology.node.map((node) => convertNode(node, weights));
   return serializeGraph({
     name: 'efficientnetv2-b3',
-    input: [
-      createFloatValueInfo('image', [1, 3, 'height', 'width']),
-      ...fragments.flatMap((fragment) => fragment.input ?? []),
-    ],
+    input: [createFloatValueInfo('image', [1, 3, 'height', 'width'])],
     output: [
       createFloatValueInfo('embedding', [1, 'features', 1, 1]),
       createFloatValueInfo('saliency', [1, 1, 'rows', 'columns']),
@@ -114,13 +112,9 @@ function convertConvolution(node: GraphNode, weights: Map<string, Weight>): onnx
       { name: 'strides', type: INTS, ints: node.attr.strides?.list.i.slice(1, 3).map(Number) },
     ],
   };
-  const fragment: onnx.IGraphProto = ADAPTED_NODE_PATTERN.test(node.name)
-    ? insertAdapter(convolution, kernel.shape[2]!, outputCount)
-    : { node: [convolution] };
   return {
-    ...fragment,
+    node: [convolution],
     initializer: [
-      ...(fragment.initializer ?? []),
       createInitializer(kernelName, transposeKernel(kernel, outputCount)),
       createInitializer(biasName, bias),
     ],

@@ -54,6 +54,18 @@ test.each([
     nodes: [createNode('Conv', ['input', 'depthwise'], 'output', { ...SPATIAL, group: 4 })],
   },
   {
+    graphName: 'a depthwise convolution with a stride of 2',
+    shapes: { input: [1, 4, 2, 4] },
+    nodes: [
+      createNode('Conv', ['input', 'depthwise'], 'output', {
+        kernel_shape: [3, 3],
+        pads: [0, 0, 1, 1],
+        strides: [2, 2],
+        group: 4,
+      }),
+    ],
+  },
+  {
     graphName: 'a rectified pixel shuffle',
     nodes: [
       createNode('DepthToSpace', ['input'], 'shuffled', { blocksize: 2 }),

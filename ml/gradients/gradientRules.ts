@@ -1,6 +1,6 @@
 import type { onnx } from 'onnx-proto';
 
-import { createNode, findAttribute, isDepthwise, isPointwise } from '../onnxGraph';
+import { createNode, findAttribute, isDepthwise, isPointwise, isStrided } from '../onnxGraph';
 
 /** Below any index, so that a reversed slice runs to the start of its axis. */
 const BEFORE_START = -(2 ** 31);
@@ -71,8 +71,20 @@ function differentiateConcatenation({
   ];
 }
 
-/** Convolves with the mirrored kernel. The convolution must keep the size of its input. */
-function differentiateInput({ node, gradient, result }: GradientRequest): onnx.INodeProto[] {
+/** The convolution must either keep or halve the size of its input. */
+function differentiateInput(request: GradientRequest): onnx.INodeProto[] {
+  const { node, gradient, result } = request;
+  return isStrided(node)
+    ? [{ ...node, opType: 'ConvTranspose', input: [gradient, node.input![1]!], output: [result] }]
+    : convolveWithMirroredKernel(request);
+}
+
+/** Equals ConvTranspose at a stride of 1, and runs on the runtime's faster Conv kernels. */
+function convolveWithMirroredKernel({
+  node,
+  gradient,
+  result,
+}: GradientRequest): onnx.INodeProto[] {
   const kernel = node.input![1]!;
   const [last, end, axes] = [`${result}.last`, `${result}.end`, `${result}.axes`];
   return [

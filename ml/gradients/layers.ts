@@ -20,6 +20,17 @@ export interface Layer extends Network {
   channelCount: number;
 }
 
+/** Concatenates `parts`, which must be in execution order. */
+export function joinNetworks(parts: Partial<Network>[]): Network {
+  return {
+    nodes: parts.flatMap(({ nodes = [] }) => nodes),
+    constants: parts.flatMap(({ constants = [] }) => constants),
+    parameters: Object.fromEntries(
+      parts.flatMap(({ parameters = {} }) => Object.entries(parameters)),
+    ),
+  };
+}
+
 /** Standardises each channel of the tensor `inputName` by its statistics over `samples`. */
 export function addInput(inputName: string, samples: Tensor[]): Layer {
   const name = `${inputName}.standardized`;
@@ -69,13 +80,8 @@ export function addConvolution(
 
 /** `left` and `right` must have no layer in common. */
 export function addSum(name: string, left: Layer, right: Layer): Layer {
-  return {
-    name,
-    channelCount: left.channelCount,
-    nodes: [...left.nodes, ...right.nodes, createNode('Add', [left.name, right.name], name)],
-    constants: [...left.constants, ...right.constants],
-    parameters: { ...left.parameters, ...right.parameters },
-  };
+  const nodes = [createNode('Add', [left.name, right.name], name)];
+  return { ...joinNetworks([left, right, { nodes }]), name, channelCount: left.channelCount };
 }
 
 export function addRectifier(input: Layer): Layer {

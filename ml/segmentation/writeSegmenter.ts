@@ -1,7 +1,7 @@
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
-import { ENCODER_FILE_NAME, loadEncoder } from '../../functions/src/recognition/encoder';
+import { createEncoder, ENCODER_FILE_NAME } from '../../functions/src/recognition/encoder';
 import { SEGMENTER_FILE_NAME } from '../../functions/src/recognition/lure/segmenter';
 import { createModelKey } from '../featureReaders';
 import { CACHE_DIRECTORY } from '../modelDirectories';
@@ -21,7 +21,7 @@ export async function writeSegmenter(
   const encoderKey = await createModelKey(modelDirectory, [ENCODER_FILE_NAME]);
   const cacheKey = createCacheKey([encoderKey, ...lurePaths, ...backgroundPaths].join());
   const model = await readThroughCache(join(CACHE_DIRECTORY, 'segmenters', cacheKey), async () => {
-    const encoder = await loadEncoder(modelDirectory, 1);
+    const encoder = createEncoder(modelDirectory, {}, 1);
     return trainSegmenter(createMaskSampler(encoder, lurePaths, backgroundPaths));
   });
   const path = join(modelDirectory, SEGMENTER_FILE_NAME);

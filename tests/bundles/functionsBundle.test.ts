@@ -35,7 +35,7 @@ test('the functions deploy with the package versions that the tests use', () => 
   );
 });
 
-test.each(['onnxruntime-node', 'sharp', '@openmeteo/file-reader'])(
+test.each(['onnxruntime-node', 'onnx-proto', 'sharp', '@openmeteo/file-reader'])(
   '%s is loaded only by the call that needs it',
   (packageName) => {
     const imports = outputs['functions/lib/index.js'].imports.filter(

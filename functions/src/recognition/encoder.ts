@@ -1,9 +1,10 @@
+import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { InferenceSession, Tensor } from 'onnxruntime-node';
 
 import type { RgbImage } from './image';
-import { dequantizeVector, type QuantizedVector } from './linearHead';
-import { convertToGrid, countValues, loadSession, type Grid } from './onnxSession';
+import { mergeAdapter, type Adapter } from './mergeAdapter';
+import { convertToGrid, loadSession, type Grid } from './onnxSession';
 
 export const ENCODER_FILE_NAME = 'encoder.onnx';
 
@@ -18,52 +19,45 @@ export interface Encoding {
   featureMaps: FeatureMaps;
 }
 
-/** Weights that specialise the encoder's last blocks, by input name. An absent input is zero. */
-export type Adapter = Record<string, QuantizedVector>;
-
 export interface Encoder {
   encode(view: RgbImage): Promise<Encoding>;
-  /** Returns an encoder that shares this one's session. */
-  applyAdapter(adapter: Adapter): Encoder;
 }
 
-/**
- * Loads the ONNX model whose inputs are `image` and then the weights of an Adapter, with one output
- * for each tensor of Encoding.
- */
-export async function loadEncoder(modelDirectory: string, threadCount?: number): Promise<Encoder> {
-  const runtime = await import('onnxruntime-node');
+/** The model loads on the first call of `encode`, so that a fish never waits for the lure encoder. */
+export function createEncoder(
+  modelDirectory: string,
+  adapter: Adapter,
+  threadCount?: number,
+): Encoder {
+  let sessionPromise: Promise<InferenceSession> | undefined;
+  return {
+    async encode(view) {
+      sessionPromise ??= loadEncoderSession(modelDirectory, adapter, threadCount);
+      const session = await sessionPromise;
+      const runtime = await import('onnxruntime-node');
+      const image = new runtime.Tensor(convertToPlanes(view), [1, 3, view.height, view.width]);
+      const { embedding, saliency, ...featureMaps } = await session.run({ image });
+      return {
+        embedding: embedding!.data as Float32Array,
+        saliency: convertToGrid(saliency!),
+        featureMaps: featureMaps as FeatureMaps,
+      };
+    },
+  };
+}
+
+/** Loads the ONNX model whose input is `image`, with one output for each tensor of Encoding. */
+async function loadEncoderSession(
+  modelDirectory: string,
+  adapter: Adapter,
+  threadCount?: number,
+): Promise<InferenceSession> {
   const path = join(modelDirectory, ENCODER_FILE_NAME);
-  const session = await loadSession(path, threadCount);
-  const adapterInputs = session.inputMetadata.slice(1) as InferenceSession.TensorValueMetadata[];
-
-  function applyAdapter(adapter: Adapter): Encoder {
-    const missingName = Object.keys(adapter).find((name) => !session.inputNames.includes(name));
-    if (missingName) {
-      throw new Error(`${path} has no input ${missingName}. Run "npm run model:download".`);
-    }
-    const weights: Record<string, Tensor> = {};
-    for (const { name, shape } of adapterInputs) {
-      const dims = shape as number[];
-      const vector = adapter[name];
-      const values = vector ? dequantizeVector(vector) : new Float32Array(countValues(dims));
-      weights[name] = new runtime.Tensor(values, dims);
-    }
-    return {
-      applyAdapter,
-      async encode(view) {
-        const image = new runtime.Tensor(convertToPlanes(view), [1, 3, view.height, view.width]);
-        const { embedding, saliency, ...featureMaps } = await session.run({ image, ...weights });
-        return {
-          embedding: embedding!.data as Float32Array,
-          saliency: convertToGrid(saliency!),
-          featureMaps: featureMaps as FeatureMaps,
-        };
-      },
-    };
+  const session = await loadSession(await mergeAdapter(await readFile(path), adapter), threadCount);
+  if (session.inputNames.length !== 1) {
+    throw new Error(`${path} has inputs other than image. Run "npm run model:download".`);
   }
-
-  return applyAdapter({});
+  return session;
 }
 
 /** Converts interleaved bytes to three planes with values from −1 to 1. */

@@ -5,10 +5,11 @@ import { join } from 'node:path';
 import type { IdentificationMode } from '../../../domain/recognition';
 import type { Classifier } from './classifier';
 import type { ColorHead } from './color/classifyColor';
-import { ENCODER_FILE_NAME, loadEncoder, type Adapter, type Encoder } from './encoder';
+import { createEncoder, ENCODER_FILE_NAME, type Encoder } from './encoder';
 import type { LengthHead } from './length/estimateLength';
 import { loadSegmenter, type Segmenter } from './lure/segmenter';
 import type { ProductIndex } from './lure/productIndex';
+import type { Adapter } from './mergeAdapter';
 
 export type Adapters = Record<IdentificationMode, Adapter>;
 
@@ -60,11 +61,10 @@ export async function loadNetworks(
   adapters: Adapters,
   threadCount?: number,
 ): Promise<Networks> {
-  const encoder = await loadEncoder(modelDirectory, threadCount);
   return {
-    encoder,
-    fishEncoder: encoder.applyAdapter(adapters.fish),
-    lureEncoder: encoder.applyAdapter(adapters.lure),
+    encoder: createEncoder(modelDirectory, {}, threadCount),
+    fishEncoder: createEncoder(modelDirectory, adapters.fish, threadCount),
+    lureEncoder: createEncoder(modelDirectory, adapters.lure, threadCount),
     segmenter: await loadSegmenter(modelDirectory),
   };
 }

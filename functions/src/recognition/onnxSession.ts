@@ -12,16 +12,16 @@ export interface Grid {
 }
 
 export async function loadSession(
-  modelPath: string,
+  modelBytes: Uint8Array,
   threadCount: number = Math.min(availableParallelism(), MAX_THREAD_COUNT),
 ): Promise<InferenceSession> {
   const runtime = await import('onnxruntime-node');
-  return runtime.InferenceSession.create(modelPath, {
+  return runtime.InferenceSession.create(modelBytes, {
     intraOpNumThreads: threadCount,
     // Input shapes vary, and a memory pattern would be retained for each one.
     enableMemPattern: false,
-    // Spinning threads would compete with sharp between passes.
-    extra: { session: { intra_op: { allow_spinning: '0' } } },
+    // Threads spin between operators, but must not compete with sharp between passes.
+    extra: { session: { force_spinning_stop: '1' } },
   });
 }
 

@@ -1,3 +1,4 @@
+import { clampValue } from '../../../domain/arithmetic';
 import { transformImage, type RgbImage } from './image';
 
 const WHOLE_VIEW_AREA = 288 ** 2;
@@ -28,16 +29,19 @@ export function renderWholeView(image: RgbImage): Promise<RgbImage> {
 export function cropRegion(image: RgbImage, region: SubjectRegion, outsideValue: number): RgbImage {
   const width = Math.ceil(region.length);
   const height = Math.ceil(region.breadth);
+  const { centerX, centerY } = region;
   const cosine = Math.cos(region.angle);
   const sine = Math.sin(region.angle);
   const pixels = new Uint8Array(3 * width * height).fill(outsideValue);
-  for (let index = 0; index < width * height; index++) {
-    const along = width / 2 - (index % width) - 0.5;
-    const across = Math.floor(index / width) + 0.5 - height / 2;
-    const x = region.centerX + along * cosine - across * sine - 0.5;
-    const y = region.centerY + along * sine + across * cosine - 0.5;
-    if (x < 0 || y < 0 || x >= image.width - 1 || y >= image.height - 1) continue;
-    interpolatePixel(image, x, y, pixels, 3 * index);
+  for (let row = 0; row < height; row++) {
+    const across = row + 0.5 - height / 2;
+    for (let column = 0; column < width; column++) {
+      const along = width / 2 - column - 0.5;
+      const x = centerX + along * cosine - across * sine - 0.5;
+      const y = centerY + along * sine + across * cosine - 0.5;
+      if (x < 0 || y < 0 || x >= image.width - 1 || y >= image.height - 1) continue;
+      interpolatePixel(image, x, y, pixels, 3 * (row * width + column));
+    }
   }
   return { pixels, width, height };
 }
@@ -67,9 +71,12 @@ function interpolatePixel(
 /** Resizes `image` to about `area` pixels, with its aspect ratio rounded to whole encoder cells. */
 export function resizeToArea(image: RgbImage, area: number): Promise<RgbImage> {
   const scale = Math.sqrt(area / (image.width * image.height));
-  const [width, height] = [image.width, image.height].map((edge) => {
-    const rounded = Math.round((edge * scale) / ENCODER_STRIDE_PX) * ENCODER_STRIDE_PX;
-    return Math.min(Math.max(rounded, MIN_VIEW_EDGE_PX), MAX_VIEW_EDGE_PX);
-  });
+  const [width, height] = [image.width, image.height].map((edge) =>
+    clampValue(roundToStride(edge * scale), MIN_VIEW_EDGE_PX, MAX_VIEW_EDGE_PX),
+  );
   return transformImage(image, (pipeline) => pipeline.resize(width, height, { fit: 'fill' }));
+}
+
+export function roundToStride(lengthPx: number): number {
+  return Math.round(lengthPx / ENCODER_STRIDE_PX) * ENCODER_STRIDE_PX;
 }

@@ -7,7 +7,7 @@ const EVALUATION_TIMEOUT_MS = 1_200_000;
 const TOLERANCE = 0.025;
 
 /**
- * Registers one test for each figure of docs/model-card.md in `figuresByEncoder`, which must not
+ * Registers one test for each of `figuresByEncoder`, the best result of any release, which must not
  * fall in the report of `evaluateModel`. The full encoder needs `npm run model:download`.
  */
 export function testFigures(evaluateModel, figuresByEncoder) {

@@ -1,3 +1,4 @@
+import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import type { FeatureMaps } from '../encoder';
@@ -12,7 +13,7 @@ export interface Segmenter {
 
 /** Loads the head that ml/segmentation trains. It is too small to gain from a second thread. */
 export async function loadSegmenter(modelDirectory: string): Promise<Segmenter> {
-  const session = await loadSession(join(modelDirectory, SEGMENTER_FILE_NAME), 1);
+  const session = await loadSession(await readFile(join(modelDirectory, SEGMENTER_FILE_NAME)), 1);
   return {
     async predictMask(featureMaps) {
       const { mask } = await session.run(featureMaps);
