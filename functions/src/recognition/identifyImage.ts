@@ -43,9 +43,12 @@ async function identifyFish(model: Model, image: RgbImage): Promise<FishIdentifi
 }
 
 async function identifyLure(model: Model, image: RgbImage): Promise<LureIdentification> {
-  const features = await extractLureFeatures(model, image);
+  const [features, wholeView] = await Promise.all([
+    extractLureFeatures(model, image),
+    renderWholeView(image),
+  ]);
   const ranking = classifyEmbedding(model.lures, features.embedding);
-  const issue = findIssue(await renderWholeView(image), ranking);
+  const issue = findIssue(wholeView, ranking);
   return {
     mode: 'lure',
     candidates: selectCandidates(ranking).map((candidate) => ({
