@@ -5,7 +5,7 @@ import { joinNetworks, type Network } from '../gradients/layers';
 import { createNode, extractSubgraph, isPointwise } from '../onnxGraph';
 import { insertAdapter } from './insertAdapter';
 
-/** Blocks 9 to 31 and the final convolution. Those before block 20 see spots and bars. */
+/** Blocks 9 to 31 and the final convolution. Those at stride 16 resolve fine markings. */
 const ADAPTED_BLOCK_PATTERN = /\/(blocks_(9|\d\d)|head)\//;
 
 export interface AdapterNetwork extends Network {
