@@ -16,6 +16,7 @@ export async function mergeAdapter(
   encoderBytes: Uint8Array,
   adapter: Adapter,
 ): Promise<Uint8Array> {
+  if (Object.keys(adapter).length === 0) return encoderBytes;
   const { onnx } = (await import('onnx-proto')).default;
   const model = onnx.ModelProto.decode(encoderBytes);
   for (const [kernelName, correction] of Object.entries(adapter)) {
