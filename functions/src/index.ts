@@ -1,4 +1,3 @@
-import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { initializeApp } from 'firebase-admin/app';
@@ -15,17 +14,12 @@ import {
 import { signInConfiguration } from './signIn/signInConfiguration';
 import { storeConfiguration } from './subscriptions/storeConfiguration';
 
-const modelDirectory = join(__dirname, '../models/full');
-if (!existsSync(join(modelDirectory, 'encoder.onnx'))) {
-  throw new Error(`${modelDirectory} has no encoder.onnx. Run "npm run model:download".`);
-}
-
 initializeApp();
 
 module.exports = createFunctions({
   auth: getAuth(),
   firestore: getFirestore(),
-  modelDirectory,
+  modelDirectory: join(__dirname, '../models/full'),
   placeDataPath: join(__dirname, '../data/places.v8.br'),
   weather: {
     baseUrl: 'https://customer-api.open-meteo.com',

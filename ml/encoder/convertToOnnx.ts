@@ -12,12 +12,10 @@ import { readWeights, type GraphModel, type GraphNode } from './graphModel';
 const { INT, INTS, STRING } = onnx.AttributeProto.AttributeType;
 const SCOPE = 'StatefulPartitionedCall/efficientnetv2-b3/';
 const SALIENCY_NODE_NAME = `${SCOPE}head/mul`;
+const LAST_NODE_NAME = 'head/global_average_pooling2d/Mean';
 
 /** The pooled output of the final convolution, with which the embedding ends. */
-export const LAST_LAYER = {
-  name: `${SCOPE}head/global_average_pooling2d/Mean`,
-  channelCount: 1536,
-};
+export const LAST_LAYER = { name: SCOPE + LAST_NODE_NAME, channelCount: 1536 };
 
 /** The last layer is specialised to ImageNet's classes; earlier blocks retain shape and markings. */
 const EMBEDDING_NODE_NAMES = [
@@ -25,7 +23,7 @@ const EMBEDDING_NODE_NAMES = [
   'blocks_25/se/Mean',
   'blocks_28/se/Mean',
   'blocks_31/se/Mean',
-  'head/global_average_pooling2d/Mean',
+  LAST_NODE_NAME,
 ];
 
 /** The blocks that make up each input of the lure segmenter. A name ends in the stride. */
