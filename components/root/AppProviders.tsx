@@ -7,7 +7,6 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { colors } from '../../constants/theme';
 import { createI18n } from '../../locales/i18n';
-import { OpenSheetProvider } from '../ui/OpenSheets';
 import { ToastProvider } from './ToastProvider';
 
 /** Provides what any screen needs to render, the crash screen included. It reads no storage. */
@@ -18,9 +17,7 @@ export function AppProviders({ children }: { children: ReactNode }): ReactElemen
   return (
     <GestureHandlerRootView style={styles.root}>
       <I18nextProvider i18n={i18n}>
-        <ToastProvider>
-          <OpenSheetProvider>{children}</OpenSheetProvider>
-        </ToastProvider>
+        <ToastProvider>{children}</ToastProvider>
       </I18nextProvider>
     </GestureHandlerRootView>
   );

@@ -4,7 +4,6 @@ import { useEffect, type ReactElement } from 'react';
 
 import { colors } from '../../constants/theme';
 import { useSettings } from '../../hooks/useSettings';
-import { SheetUnderlay } from '../ui/OpenSheets';
 
 const navigationTheme: Theme = {
   ...DarkTheme,
@@ -16,22 +15,20 @@ export function RootNavigator(): ReactElement {
   useEffect(() => hideSplashScreen(), []);
   return (
     <ThemeProvider value={navigationTheme}>
-      <SheetUnderlay>
-        <Stack
-          screenOptions={{ headerShown: false }}
-          // Before onboarding, a screen that a deep link opens would have no route to go back to.
-          screenLayout={({ route, children }) =>
-            isOnboarded || route.name === 'onboarding' ? children : <Redirect href="/onboarding" />
-          }
-        >
-          <Stack.Protected guard={isOnboarded}>
-            <Stack.Screen name="(tabs)" />
-          </Stack.Protected>
-          <Stack.Protected guard={!isOnboarded}>
-            <Stack.Screen name="onboarding" />
-          </Stack.Protected>
-        </Stack>
-      </SheetUnderlay>
+      <Stack
+        screenOptions={{ headerShown: false }}
+        // Before onboarding, a screen that a deep link opens would have no route to go back to.
+        screenLayout={({ route, children }) =>
+          isOnboarded || route.name === 'onboarding' ? children : <Redirect href="/onboarding" />
+        }
+      >
+        <Stack.Protected guard={isOnboarded}>
+          <Stack.Screen name="(tabs)" />
+        </Stack.Protected>
+        <Stack.Protected guard={!isOnboarded}>
+          <Stack.Screen name="onboarding" />
+        </Stack.Protected>
+      </Stack>
     </ThemeProvider>
   );
 }

@@ -3,7 +3,7 @@ import {
   BottomSheetModal,
   type BottomSheetBackdropProps,
 } from '@gorhom/bottom-sheet';
-import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import { use, useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   AccessibilityInfo,
@@ -18,7 +18,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, radii, spacing } from '../../constants/theme';
 import { IconButton } from './IconButton';
 import { Row } from './Layout';
-import { useIsTopSheet } from './OpenSheets';
+import { IsTopSheetContext } from './SheetPortal';
 import { Text } from './Text';
 import { IsInSheetContext } from './TextInput';
 
@@ -44,7 +44,7 @@ export function SheetModal({ isOpen, onClose, isTall, children }: SheetModalProp
   const modalRef = useRef<BottomSheetModal>(null);
   const isOpenRef = useRef(false);
   const insets = useSafeAreaInsets();
-  const isTopSheet = useIsTopSheet(isOpen);
+  const isTopSheet = use(IsTopSheetContext);
 
   useEffect(() => {
     if (!isOpen) return;
