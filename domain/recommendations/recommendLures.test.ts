@@ -83,3 +83,18 @@ test('cold water gets no surface lure', () => {
   const lures = recommendFor({ waterTempC: 6, clarity: 'muddy', cover: 'weedy', isLowLight: true });
   expect(lures.map(({ lureType }) => lureType.depth)).not.toContain('surface');
 });
+
+test.each(COVERS)(
+  'near freezing, the first lure in %s cover can be fished through ice',
+  (cover) => {
+    const firstLures = CLARITIES.map(
+      (clarity) => recommendFor({ waterTempC: 0, clarity, cover })[0],
+    );
+    expect(firstLures.filter(({ reasons }) => !reasons.includes('ice'))).toEqual([]);
+  },
+);
+
+test('near freezing, weedy cover still gets a weedless lure for open water', () => {
+  const lures = recommendFor({ waterTempC: 0, cover: 'weedy' });
+  expect(lures.flatMap(({ reasons }) => reasons)).toContain('weedy');
+});

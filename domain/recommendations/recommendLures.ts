@@ -16,6 +16,8 @@ import {
 
 const RECOMMENDATION_COUNT = 4;
 const MAX_COUNT_PER_CATEGORY = 2;
+/** The other recommendations are for open water, since rivers and the sea seldom freeze. */
+const ICE_LURE_COUNT = 2;
 
 type ClarityReason = 'natural' | 'contrast' | 'bright' | 'noisy';
 type CoverReason = Cover | 'edge';
@@ -38,6 +40,13 @@ function filterUnlessEmpty(
   return matches.length > 0 ? matches : lureTypes;
 }
 
+function sortByFit(lureTypes: readonly LureType[], context: LureContext): LureType[] {
+  return lureTypes
+    .map((lureType) => ({ lureType, fit: calculateLureFit(lureType, context) }))
+    .sort((a, b) => b.fit - a.fit)
+    .map(({ lureType }) => lureType);
+}
+
 /** Returns the lure types for the target species, filtered for the water, best first. */
 function rankLureTypes(context: LureContext): LureType[] {
   const { speciesList, waterTempC, clarity, cover } = context;
@@ -45,13 +54,13 @@ function rankLureTypes(context: LureContext): LureType[] {
   let candidates = filterUnlessEmpty(speciesLures, (type) =>
     suitsWaterTemperature(type, waterTempC),
   );
+  // No ice lure is weedless, so the cover filter would leave nothing to fish through a hole.
+  const iceLures = candidates.filter((type) => findWeatherTraits(type, context).includes('ice'));
   // Cover is applied before clarity, because any weedless lure can suit a clarity by its colour.
   if (cover) candidates = filterUnlessEmpty(candidates, (type) => suitsCover(type, cover));
   if (clarity) candidates = filterUnlessEmpty(candidates, (type) => suitsClarity(type, clarity));
-  return candidates
-    .map((lureType) => ({ lureType, fit: calculateLureFit(lureType, context) }))
-    .sort((a, b) => b.fit - a.fit)
-    .map(({ lureType }) => lureType);
+  const bestIceLures = sortByFit(iceLures, context).slice(0, ICE_LURE_COUNT);
+  return [...new Set([...bestIceLures, ...sortByFit(candidates, context)])];
 }
 
 function selectVariedLures(rankedTypes: readonly LureType[]): LureType[] {
