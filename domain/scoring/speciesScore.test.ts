@@ -84,3 +84,7 @@ test('ranks the more common species first in a tie', () => {
   const speciesList = ['epic', 'common'].map((rarity) => ({ ...SPECIES, rarity }));
   expect(pickTopSpecies(speciesList, IDEAL_CONDITIONS)[0].species.rarity).toBe('common');
 });
+
+test('does not pick a paddlefish, which takes no lure or bait', () => {
+  expect(pickTopSpecies(listSpecies('paddlefish'), IDEAL_CONDITIONS)).toEqual([]);
+});
