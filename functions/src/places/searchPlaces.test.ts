@@ -22,6 +22,7 @@ test.each([
   ['tromso', 'Tromsø, Norway'],
   ['okeecho', 'Lake Okeechobee, Palm Beach County, Florida'],
   ['lake wapogasset', 'Wapogasset Lake, Polk County, Wisconsin'],
+  ['lake sam rayburn', 'Sam Rayburn Reservoir, Angelina County, Texas'],
   ['st. paul', 'Saint Paul, Minnesota'],
   ['lake michigan', 'Lake Michigan, Mason County, Michigan'],
   ['Paris, TX', 'Paris, Texas'],

@@ -33,10 +33,18 @@ export function searchPlaces(index: PlaceIndex, query: string, origin: Position 
   const words = splitWords(query).slice(0, MAX_WORD_COUNT);
   const matches = words
     .map((_, last) => ({ nameWords: words.slice(0, last + 1), areaWords: words.slice(last + 1) }))
+    .flatMap(addReservoirReading)
     .flatMap((reading) => findBestMatches(index, reading, origin))
     .sort(compareMatches);
   const rows = [...new Set(matches.map(({ row }) => row))];
   return rows.slice(0, MAX_RESULT_COUNT).map((row) => getPlace(index.table, row));
+}
+
+/** Anglers call Sam Rayburn Reservoir "Lake Sam Rayburn". */
+function addReservoirReading(reading: QueryReading): QueryReading[] {
+  const otherWords = reading.nameWords.filter((word) => word !== 'lake');
+  if (otherWords.length === 0 || !reading.nameWords.includes('lake')) return [reading];
+  return [reading, { ...reading, nameWords: [...otherWords, 'reservoir'] }];
 }
 
 function findBestMatches(
