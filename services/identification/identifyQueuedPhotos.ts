@@ -27,6 +27,8 @@ export async function identifyQueuedPhotos(context: IdentificationContext): Prom
   const errors: unknown[] = [];
   await identifications.load();
   for (const request of identifications.getState().records.filter(isAwaitingResult)) {
+    // The angler can discard a photo while an earlier one uploads.
+    if (!identifications.getState().recordsById.has(request.id)) continue;
     try {
       const result = await identifyPhoto(context, request);
       if (signal.aborted) return;
@@ -42,8 +44,8 @@ export async function identifyQueuedPhotos(context: IdentificationContext): Prom
 
 /** Returns null for a photo that is missing or that the server refuses. */
 async function identifyPhoto(
-  { firebase, mediaStore, photoFiles }: IdentificationContext,
-  { mode, photo, anglerPosition }: IdentificationRequest,
+  { firebase, mediaStore, photoFiles, identifications }: IdentificationContext,
+  { id, mode, photo, anglerPosition }: IdentificationRequest,
 ): Promise<Identification | null> {
   if (!photoFiles.hasFile(photo.photoKey)) return null;
   try {
@@ -54,8 +56,10 @@ async function identifyPhoto(
       mode,
       await firebase.callFunction('identify', { mode, key }),
     );
+    // A camera photo gets its position fix after the upload has started.
+    const position = identifications.getState().recordsById.get(id)?.photo.position;
     return result.mode === 'fish'
-      ? localizeIdentification(result, photo.position ?? anglerPosition)
+      ? localizeIdentification(result, position ?? anglerPosition)
       : result;
   } catch (error) {
     if (error instanceof MediaRefusedError) return null;
