@@ -1,23 +1,27 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { findHazard } from '../../domain/weather/hazards';
+import { findHazards, type Hazard } from '../../domain/weather/hazards';
 import { isNearFreezing } from '../../domain/weather/waterTemperature';
 import type { BiteForecast } from '../../hooks/today/useBiteForecast';
 import { useOutlookFormatters } from '../../hooks/today/useOutlookFormatters';
 import { useFormatters } from '../../hooks/useFormatters';
 import { Notice } from '../ui/Notice';
 
-export function HazardNotice({
+export function HazardNotices({
   forecast: { weather, time },
 }: {
   forecast: BiteForecast;
-}): ReactElement | null {
+}): ReactElement[] {
+  return findHazards(weather.report?.hourly ?? [], time).map((hazard) => (
+    <HazardNotice key={hazard.kind} hazard={hazard} time={time} />
+  ));
+}
+
+function HazardNotice({ hazard, time }: { hazard: Hazard; time: number }): ReactElement {
   const { t } = useTranslation('today');
   const { formatQuantity } = useFormatters();
   const { formatHour } = useOutlookFormatters();
-  const hazard = weather.report && findHazard(weather.report.hourly, time);
-  if (!hazard) return null;
 
   const title =
     hazard.time <= time

@@ -14,7 +14,7 @@ import { CurrentConditions } from './CurrentConditions';
 import { ForecastHeading } from './ForecastHeading';
 import { LureRecommendations } from './LureRecommendations';
 import { NoSpeciesCard } from './NoSpeciesCard';
-import { HazardNotice, IceNotice } from './SafetyNotices';
+import { HazardNotices, IceNotice } from './SafetyNotices';
 import { SolunarCard } from './SolunarCard';
 import { SpeciesPicks } from './SpeciesPicks';
 import { SpotSelector } from './SpotSelector';
@@ -54,7 +54,7 @@ export const TodayContent = memo(function TodayContent({
   const hasSpecies = currentHour.picks.length > 0;
   return (
     <>
-      <HazardNotice forecast={forecast} />
+      <HazardNotices forecast={forecast} />
       {hasSpecies ? (
         <BiteCard forecast={forecast} />
       ) : (
