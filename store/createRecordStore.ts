@@ -11,7 +11,11 @@ import type {
 import { createRecordStorage, type RecordKind } from '../services/storage/recordStorage';
 import { createTaskQueue } from './createTaskQueue';
 
-export type RecordStore<T> = RecordCollection<T> & Omit<StoreApi<RecordState<T>>, 'setState'>;
+export type RecordStore<T> = RecordCollection<T> &
+  Omit<StoreApi<RecordState<T>>, 'setState'> & {
+    /** Makes every later write reject. */
+    close(): void;
+  };
 
 /** Sorts only as far as the last of newRecords, so that adding the newest is one comparison. */
 function insertSorted<T>(
@@ -41,6 +45,7 @@ export function createRecordStore<T extends StoredRecord>(
   const recordStorage = createRecordStorage(storage, ownerId, kind);
   const enqueueTask = createTaskQueue();
   const recordsById = new Map<string, T>();
+  let isClosed = false;
   const { setState, ...store } = createStore<RecordState<T>>(() => ({
     status: 'loading',
     records: [],
@@ -71,6 +76,7 @@ export function createRecordStore<T extends StoredRecord>(
     removedIds = [],
   }: RecordChanges<T>): Promise<void> {
     if (savedRecords.length === 0 && removedIds.length === 0) return;
+    if (isClosed) throw new Error(`The ${kind.name} store of ownerId ${ownerId} is closed`);
     await recordStorage.write(savedRecords);
     await recordStorage.remove(removedIds);
 
@@ -115,5 +121,8 @@ export function createRecordStore<T extends StoredRecord>(
     saveAll: (savedRecords) => transact(() => ({ savedRecords })),
     update: (id, change) => updateAll([id], change),
     remove: (id) => transact(() => ({ removedIds: recordsById.has(id) ? [id] : [] })),
+    close() {
+      isClosed = true;
+    },
   };
 }

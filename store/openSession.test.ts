@@ -31,3 +31,17 @@ test.each(['session', 'settings', 'placeSelection', 'weatherCache'])(
     expect(await readCatches(storage)).toHaveLength(1);
   },
 );
+
+test('a write that finishes after a sign-in leaves no copy with the guest', async () => {
+  const storage = createStorageWithCatch();
+  const session = await openSession(storage, 'metric');
+  const guestCatches = session.getState().stores.catches;
+  await guestCatches.load();
+  await session.switchAccount({ uid: 'ana', email: null });
+  await session.getState().stores.catches.load();
+
+  await Promise.allSettled([guestCatches.saveAll(guestCatches.getState().records)]);
+
+  await session.switchAccount(null);
+  expect(await readCatches(storage)).toEqual([]);
+});

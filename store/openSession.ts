@@ -5,6 +5,7 @@ import { GUEST_ID } from '../domain/records';
 import type { UnitSystem } from '../domain/units';
 import { DEVICE_ID, type KeyValueStorage } from '../services/storage/keyValueStorage';
 import { migrateStorage } from '../services/storage/migrateStorage';
+import { RECORD_KINDS } from '../services/storage/recordKinds';
 import { createDeviceStores, createOwnerStores, type Stores } from './createStores';
 import { createValueStore } from './createValueStore';
 
@@ -16,6 +17,12 @@ export interface Session {
 export interface SessionStore extends Omit<StoreApi<Session>, 'setState'> {
   /** Replaces the stores with those of account, or with the guest's when account is null. */
   switchAccount(account: Account | null): Promise<void>;
+}
+
+/** Stops a task that is still running from rewriting records that have been adopted or deleted. */
+function closeRecordStores(stores: Stores): void {
+  for (const kind of Object.keys(RECORD_KINDS) as (keyof typeof RECORD_KINDS)[])
+    stores[kind].close();
 }
 
 /** Opens the last account's stores without waiting for Firebase Auth, which may need a network. */
@@ -42,6 +49,7 @@ export async function openSession(
     ...store,
     async switchAccount(account) {
       if (account?.uid === store.getState().account?.uid) return;
+      closeRecordStores(store.getState().stores);
       setState(createSession(account));
       await lastSession.update({ account });
     },
