@@ -100,7 +100,7 @@ export function planBringNext(
   const countsByItemId = countCatchesByItemId(catches, context.speciesList);
   const suggestions = items
     .filter((item) => item.quantity > 0)
-    .filter((item) => suitsWaterTemperature(getLureType(item.lureTypeId), context.waterTempC))
+    .filter((item) => suitsWaterTemperature(getLureType(item.lureTypeId), context))
     .map((item) => createSuggestion(item, countsByItemId.get(item.id) ?? NO_CATCHES, context))
     .filter(({ speciesList, targetCatchCount }) => speciesList.length > 0 || targetCatchCount > 0)
     .map((suggestion) => ({ suggestion, score: scoreSuggestion(suggestion, context) }))

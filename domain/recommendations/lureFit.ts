@@ -2,6 +2,7 @@ import type { WaterDescription } from '../currentPlace';
 import type { LureCategory, LureCondition, LureType } from '../lures';
 import type { BiteHour } from '../scoring/biteOutlook';
 import { calculateTimeOfDayFit } from '../scoring/speciesScore';
+import type { Season } from '../season';
 import type { Species } from '../species';
 import type { Clarity, Cover } from '../water';
 import { isNearFreezing } from '../weather/waterTemperature';
@@ -24,6 +25,7 @@ const COVER_CONDITIONS: Record<Cover, LureCondition> = {
 export interface LureContext extends WaterDescription {
   /** The target species, best first. */
   speciesList: readonly Species[];
+  season: Season;
   waterTempC: number | null;
   isLowLight: boolean;
   isWindy: boolean;
@@ -43,13 +45,14 @@ const COVER_WEIGHT = 0.2;
 const EXTRA_SPECIES_WEIGHT = 0.04;
 
 export function createLureContext(hour: BiteHour, cover: Cover | null): LureContext {
-  const { time, nearestSunEvent, clarity, waterTempC } = hour.conditions;
+  const { time, nearestSunEvent, clarity, season, waterTempC } = hour.conditions;
   const isTwilight = calculateTimeOfDayFit(time, nearestSunEvent) === 1;
   const isOvercast = (hour.weather?.cloudPct ?? 0) >= MIN_OVERCAST_PCT;
   return {
     speciesList: hour.picks.map((pick) => pick.species),
     clarity,
     cover,
+    season,
     waterTempC,
     isLowLight: !hour.isDaylight || isTwilight || isOvercast,
     isWindy: (hour.weather?.windKph ?? 0) >= MIN_WINDY_KPH,
@@ -115,8 +118,15 @@ export function calculateLureFit(lureType: LureType, context: LureContext): numb
   return SPECIALIST_CATEGORIES.includes(lureType.category) ? fit * SPECIALIST_FACTOR : fit;
 }
 
-/** Returns false for an ice lure in open water and for a surface lure in cold water. */
-export function suitsWaterTemperature(lureType: LureType, waterTempC: number | null): boolean {
+/**
+ * Returns false for an ice lure in open water and for a surface lure in cold water. In winter, an
+ * unknown waterTempC counts as cold.
+ */
+export function suitsWaterTemperature(
+  lureType: LureType,
+  { season, waterTempC }: LureContext,
+): boolean {
   if (lureType.category === 'ice') return isNearFreezing(waterTempC);
-  return lureType.depth !== 'surface' || !isColdWater(waterTempC);
+  const isCold = waterTempC === null ? season === 'winter' : isColdWater(waterTempC);
+  return lureType.depth !== 'surface' || !isCold;
 }

@@ -98,3 +98,18 @@ test('near freezing, weedy cover still gets a weedless lure for open water', () 
   const lures = recommendFor({ waterTempC: 0, cover: 'weedy' });
   expect(lures.flatMap(({ reasons }) => reasons)).toContain('weedy');
 });
+
+test.each([
+  ['winter', false],
+  ['summer', true],
+])('with no weather in %s, a surface lure is recommended: %s', (season, isExpected) => {
+  const speciesList = listSpecies('northern-pike');
+  const lures = recommendFor({
+    speciesList,
+    season,
+    waterTempC: null,
+    cover: 'wood',
+    isLowLight: true,
+  });
+  expect(lures.some(({ lureType }) => lureType.depth === 'surface')).toBe(isExpected);
+});

@@ -49,11 +49,9 @@ function sortByFit(lureTypes: readonly LureType[], context: LureContext): LureTy
 
 /** Returns the lure types for the target species, filtered for the water, best first. */
 function rankLureTypes(context: LureContext): LureType[] {
-  const { speciesList, waterTempC, clarity, cover } = context;
+  const { speciesList, clarity, cover } = context;
   const speciesLures = LURE_TYPES.filter((type) => findTargetSpecies(type, speciesList).length > 0);
-  let candidates = filterUnlessEmpty(speciesLures, (type) =>
-    suitsWaterTemperature(type, waterTempC),
-  );
+  let candidates = filterUnlessEmpty(speciesLures, (type) => suitsWaterTemperature(type, context));
   // No ice lure is weedless, so the cover filter would leave nothing to fish through a hole.
   const iceLures = candidates.filter((type) => findWeatherTraits(type, context).includes('ice'));
   // Cover is applied before clarity, because any weedless lure can suit a clarity by its colour.
