@@ -11,29 +11,28 @@ export const REGIONS = {
     { south: 51, north: 58, west: -180, east: -150 },
   ],
   'northern-canada': [{ south: 54, north: 75, west: -135, east: -60 }],
-  'pacific-northwest': [{ south: 42, north: 55, west: -134, east: -116.5 }],
+  'british-columbia': [{ south: 50, north: 55, west: -134, east: -116.5 }],
+  'canadian-rockies': [{ south: 49, north: 54, west: -120, east: -113 }],
+  'central-canada': [{ south: 49, north: 54, west: -114.5, east: -69.5 }],
+  'pacific-northwest': [{ south: 42, north: 50, west: -134, east: -116.5 }],
   california: [{ south: 32, north: 42, west: -125, east: -116 }],
   rockies: [
     { south: 37, north: 49, west: -120, east: -104 },
-    { south: 49, north: 54, west: -120, east: -113 },
     { south: 35, north: 37, west: -108, east: -104.5 },
   ],
   southwest: [{ south: 26, north: 37, west: -116, east: -103 }],
   'northern-plains': [
     { south: 41, north: 49, west: -104, east: -96.5 },
-    { south: 49, north: 54, west: -114.5, east: -96.5 },
+    { south: 49, north: 50.7, west: -101.5, east: -96.5 },
   ],
-  'upper-midwest': [{ south: 41, north: 54, west: -97.5, east: -80 }],
+  'upper-midwest': [{ south: 41, north: 50.7, west: -97.5, east: -80 }],
   'driftless-area': [{ south: 42.5, north: 44.7, west: -92.8, east: -89.6 }],
   'great-lakes': [
     { south: 46.3, north: 49.2, west: -92.5, east: -84 },
     { south: 41.4, north: 46.5, west: -88.3, east: -79.7 },
     { south: 42, north: 44.5, west: -80, east: -75.8 },
   ],
-  northeast: [
-    { south: 39.5, north: 49, west: -80.5, east: -69.5 },
-    { south: 49, north: 54, west: -80, east: -69.5 },
-  ],
+  northeast: [{ south: 39.5, north: 49, west: -80.5, east: -69.5 }],
   'maine-and-atlantic-canada': [{ south: 43.3, north: 56, west: -71, east: -52 }],
   'lower-midwest': [{ south: 35, north: 41, west: -104, east: -80.5 }],
   ozarks: [{ south: 35.4, north: 38, west: -94.5, east: -91 }],
@@ -50,7 +49,8 @@ export const REGIONS = {
   hawaii: [{ south: 18, north: 23, west: -161, east: -154 }],
   'british-isles': [{ south: 49.8, north: 61, west: -11, east: 1.8 }],
   iceland: [{ south: 63, north: 67, west: -25, east: -13 }],
-  scandinavia: [{ south: 55, north: 71.5, west: 4, east: 41 }],
+  scandinavia: [{ south: 55, north: 66.5, west: 4, east: 41 }],
+  lapland: [{ south: 66.5, north: 71.5, west: 4, east: 41 }],
   'central-europe': [
     { south: 45, north: 49.8, west: -5, east: 1.8 },
     { south: 45, north: 57.8, west: 1.8, east: 50 },
@@ -98,7 +98,7 @@ export const REGIONS = {
   'southeast-coast': [
     { south: 27, north: 30.4, west: -81, east: -79 },
     { south: 29, north: 32.5, west: -81.9, east: -79 },
-    { south: 32, north: 33.9, west: -80.6, east: -77 },
+    { south: 32, north: 33.9, west: -80.6, east: -75 },
     { south: 33.5, north: 35.8, west: -78.9, east: -74.5 },
   ],
   'gulf-coast': [
@@ -146,3 +146,15 @@ export const REGIONS = {
     { south: -47.5, north: -34, west: 166, east: 179 },
   ],
 } satisfies Record<string, Bounds[]>;
+
+/** The parts of freshwater regions that have no lakes or rivers. */
+export const SALTWATER_AREAS: Bounds[] = [
+  // The Florida Keys and the open Gulf of Mexico.
+  { south: 24, north: 25.25, west: -84, east: -79.5 },
+  { south: 25.25, north: 28.8, west: -95, east: -83 },
+  // The open Atlantic from Florida to New Jersey.
+  { south: 25.25, north: 32.4, west: -79.9, east: -75 },
+  { south: 32.4, north: 33.7, west: -78.7, east: -75 },
+  { south: 33.7, north: 37.5, west: -75.3, east: -74 },
+  { south: 39.5, north: 40.4, west: -73.8, east: -69.5 },
+];
