@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { spacing } from '../../constants/theme';
 import { hasSpecies } from '../../domain/catchForm/formValues';
-import { getNearbySpotId, toPhotoFields } from '../../domain/catchForm/prefill';
+import { suggestSpotId, toPhotoFields } from '../../domain/catchForm/prefill';
 import type { CatchFormState } from '../../hooks/catches/useCatchForm';
 import { usePhotoSources } from '../../hooks/catches/usePhotoSources';
 import { useStores } from '../../hooks/useStores';
@@ -25,7 +25,6 @@ export function PhotoField({
   const { t } = useTranslation('catches');
   const { pickPhoto } = usePhotoSources();
   const { spots } = useStores();
-  const [photoTime, setPhotoTime] = useState<number | null>(null);
 
   /** The position in the form of a new catch is that of its previous photo. */
   function replacePhoto(photoKey: string | null): void {
@@ -35,12 +34,10 @@ export function PhotoField({
   async function choosePhoto(): Promise<void> {
     const photo = await pickPhoto();
     if (!photo) return;
-    const { caughtAt } = form.values;
-    const hasChosenTime = caughtAt !== form.defaultValues.caughtAt && caughtAt !== photoTime;
-    if (form.isEditing || hasChosenTime) return replacePhoto(photo.photoKey);
-    setPhotoTime(photo.takenAt);
-    const spot = spots.getState().recordsById.get(form.values.spotId ?? '');
-    form.changeValues({ ...toPhotoFields(photo), spotId: getNearbySpotId(spot, photo.position) });
+    if (form.isEditing || form.values.isTimeChosen) return replacePhoto(photo.photoKey);
+    const photoFields = toPhotoFields(photo);
+    const spotId = suggestSpotId({ ...form.values, ...photoFields }, spots.getState().records);
+    form.changeValues({ ...photoFields, spotId });
   }
 
   if (photoUri === null) {

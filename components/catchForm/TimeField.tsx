@@ -27,7 +27,10 @@ export function TimeField({ form }: { form: CatchFormState }): ReactElement {
 
   function confirmDate(date: Date): void {
     setPickerDate(null);
-    form.changeValues({ caughtAt: moveToTimeZone(date.getTime(), locale.getTimeZone(), timeZone) });
+    form.changeValues({
+      caughtAt: moveToTimeZone(date.getTime(), locale.getTimeZone(), timeZone),
+      isTimeChosen: true,
+    });
   }
 
   return (

@@ -61,7 +61,12 @@ export function buildCatch(values: CatchFormValues, context: CatchFormContext): 
   };
 }
 
-function getOwnPosition({ position, deviceFix, caughtAt }: CatchFormValues): Position | null {
+/** Returns the position that a catch has without its spot. */
+export function getOwnPosition({
+  position,
+  deviceFix,
+  caughtAt,
+}: CatchFormValues): Position | null {
   if (position) return position;
   return deviceFix && isFixCurrent(deviceFix.time, caughtAt) ? deviceFix.position : null;
 }

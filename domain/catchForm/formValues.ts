@@ -29,6 +29,8 @@ export interface CatchFormValues extends CopiedFields, MeasurementTexts {
   isLengthPredicted?: boolean;
   /** Null until the angler enters it, for a photo that does not say when it was taken. */
   caughtAt: number | null;
+  /** True once the angler has picked caughtAt, which a photo then leaves alone. */
+  isTimeChosen?: boolean;
   /** The position recorded by the photo or by the catch being edited. */
   position: Position | null;
   /** Where the phone was while the form was open. It applies only to a catch of about that time. */

@@ -21,6 +21,17 @@ test('starts with the last spot and lure', () => {
   expect(prefillCatchForm({}, context)).toMatchObject({ spotId, tackleItemId, speciesId: null });
 });
 
+test('starts with the last bait, which has no tackle item', () => {
+  const lure = { name: 'Worm', lureTypeId: null, color: '' };
+  const baitCatch = { ...lastCatch, tackleItemId: null, lure };
+
+  expect(prefillCatchForm({}, { ...context, catches: [baitCatch] }).lure).toEqual(lure);
+});
+
+test('omits a last lure that was deleted from the tackle box', () => {
+  expect(prefillCatchForm({}, { ...context, tackleItemsById: new Map() }).lure).toBeNull();
+});
+
 test('omits the last spot when the angler is far from it', () => {
   expect(
     prefillCatchForm({}, { ...context, anglerPosition: { lat: 28, lon: -82.5 } }).spotId,

@@ -2,10 +2,11 @@ import { createCatch, type Catch } from '../catches';
 import type { StoredPhoto } from '../photos';
 import { calculateDistanceKm, type Position } from '../position';
 import { GUEST_ID, type RecordLookup } from '../records';
-import type { Spot } from '../spots';
+import { findSpotAt, type Spot } from '../spots';
 import { toCatchLure, type TackleItem } from '../tackle';
 import { DAY_MS } from '../time';
 import type { UnitSystem } from '../units';
+import { getOwnPosition } from './buildCatch';
 import { toFormValues, type CatchFormValues } from './formValues';
 
 /** Beyond this distance the angler is on another water, so the last spot is not offered. */
@@ -55,14 +56,23 @@ export function prefillCatchForm(hints: CatchHints, context: PrefillContext): Ca
     timeZone,
     speciesId: hints.speciesId ?? null,
     spotId: hints.spotId ?? getNearbySpotId(lastSpot, position),
+    lure: lastCatch?.tackleItemId === null ? lastCatch.lure : null,
     ...(repeatedCatch && pickRepeatedFields(repeatedCatch)),
     ...(tackleItem && { tackleItemId: tackleItem.id, lure: toCatchLure(tackleItem) }),
   });
   return { ...toFormValues(template, context.units), ...(photo && toPhotoFields(photo)) };
 }
 
+/** Returns the saved spot at the catch's own position, or else the form's spot if it is nearby. */
+export function suggestSpotId(values: CatchFormValues, spots: readonly Spot[]): string | null {
+  const position = getOwnPosition(values);
+  if (!position) return values.spotId;
+  const formSpot = spots.find(({ id }) => id === values.spotId);
+  return findSpotAt(spots, position)?.id ?? getNearbySpotId(formSpot, position);
+}
+
 /** Returns the id of spot, or null if position is known and on another water. */
-export function getNearbySpotId(spot: Spot | undefined, position: Position | null): string | null {
+function getNearbySpotId(spot: Spot | undefined, position: Position | null): string | null {
   if (!spot) return null;
   return position && calculateDistanceKm(spot, position) > MAX_SPOT_DISTANCE_KM ? null : spot.id;
 }

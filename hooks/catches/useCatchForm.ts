@@ -9,11 +9,11 @@ import {
   toFormValues,
   type CatchFormValues,
 } from '../../domain/catchForm/formValues';
+import { suggestSpotId } from '../../domain/catchForm/prefill';
 import { applyResultToForm } from '../../domain/catchForm/suggestions';
 import { validateCatchForm, type CatchFormErrors } from '../../domain/catchForm/validateCatchForm';
 import type { Catch } from '../../domain/catches';
 import { isAwaitingResult, type IdentificationRequest } from '../../domain/identificationRequests';
-import { findSpotAt } from '../../domain/spots';
 import { reportError } from '../../services/reportError';
 import { useServices } from '../useServices';
 import { useStores } from '../useStores';
@@ -106,20 +106,19 @@ export function useCatchForm(options: CatchFormOptions): CatchFormState {
     async function requestDeviceFix(): Promise<void> {
       const position = await location.getPosition();
       if (!position) return;
-      // The spot at which the angler is replaces the last one, unless a spot was chosen.
-      const spot = hasSpotHint
-        ? undefined
-        : findSpotAt(spots.getState().records, defaultValues.position ?? position);
-      await setValues((values) => ({
-        ...values,
-        deviceFix: { position, time: Date.now() },
-        ...(spot && values.spotId === defaultValues.spotId && { spotId: spot.id }),
-      }));
+      await setValues((values) => {
+        const locatedValues = { ...values, deviceFix: { position, time: Date.now() } };
+        const isSpotChosen = hasSpotHint || values.spotId !== defaultValues.spotId;
+        if (isSpotChosen) return locatedValues;
+        return { ...locatedValues, spotId: suggestSpotId(locatedValues, spots.getState().records) };
+      });
     }
     const isCatchRecent = [defaultValues, startValues].every(({ caughtAt }) =>
       isFixCurrent(Date.now(), caughtAt),
     );
-    if (!isEditing && isCatchRecent) requestDeviceFix().catch(reportError);
+    // A draft keeps its fix, since the angler may have left the water.
+    if (!isEditing && isCatchRecent && !startValues.deviceFix)
+      requestDeviceFix().catch(reportError);
   }, [startValues, defaultValues, isEditing, hasSpotHint, location, spots, setValues]);
 
   const result = request?.result;

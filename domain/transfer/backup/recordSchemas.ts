@@ -156,6 +156,7 @@ const formFields = {
   isLengthEstimated: isFlag,
   isLengthPredicted: acceptOptional(isFlag),
   caughtAt: acceptNullOr(isTime),
+  isTimeChosen: acceptOptional(isFlag),
   position: acceptNullOr(isPosition),
   deviceFix: acceptNullOr(acceptObject({ position: isPosition, time: isTime })),
 };

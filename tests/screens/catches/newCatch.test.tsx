@@ -1,7 +1,8 @@
 import { act, fireEvent, isHiddenFromAccessibility, screen } from '@testing-library/react-native';
 
-import { SAMPLE_POSITION } from '../../../dev/seed/createSampleRecords';
+import { createSampleRecords, SAMPLE_POSITION } from '../../../dev/seed/createSampleRecords';
 import { DAY_MS } from '../../../domain/time';
+import { createTestServices } from '../../support/createTestServices';
 import {
   enterText,
   pressControl,
@@ -11,6 +12,13 @@ import {
 } from '../../support/renderApp';
 
 const WALLEYE_FORM_URL = '/catch/new?speciesId=walleye';
+const DISTANT_POSITION = { lat: 47.1, lon: -94.4 };
+
+async function saveCatch(services) {
+  await pressControl('Save catch');
+  await screen.findByText('Catch saved');
+  return readStoredRecords(services, 'catches').at(-1);
+}
 
 describe('before a save, the prerendered confirmation', () => {
   let services;
@@ -48,8 +56,68 @@ test("starting over from yesterday's draft gives the catch the phone's position"
   await restartApp(WALLEYE_FORM_URL, services);
 
   await pressControl('Start over');
-  await pressControl('Save catch');
 
-  await screen.findByText('Catch saved');
-  expect(readStoredRecords(services, 'catches')[0]).toMatchObject(SAMPLE_POSITION);
+  expect(await saveCatch(services)).toMatchObject(SAMPLE_POSITION);
+});
+
+test('a resumed draft keeps the position at which it was started', async () => {
+  const services = await renderApp(WALLEYE_FORM_URL);
+  await enterText('Length', '19');
+  services.location.getPosition = async () => DISTANT_POSITION;
+
+  await restartApp(WALLEYE_FORM_URL, services);
+
+  expect(await saveCatch(services)).toMatchObject(SAMPLE_POSITION);
+});
+
+test('a resumed draft takes the time of a gallery photo', async () => {
+  const exif = { DateTimeOriginal: '2025:07:04 06:30:00', OffsetTimeOriginal: '+00:00' };
+  const services = await renderApp(WALLEYE_FORM_URL, createTestServices({ exif }));
+  await enterText('Length', '19');
+  await restartApp(WALLEYE_FORM_URL, services);
+
+  await pressControl(/^Add a photo/);
+
+  expect((await saveCatch(services)).caughtAt).toBe(Date.UTC(2025, 6, 4, 6, 30));
+});
+
+describe('with saved spots', () => {
+  const records = createSampleRecords(1);
+  const [otherSpot] = records.spots;
+  const createExif = ({ lat, lon }) => ({
+    DateTimeOriginal: '2025:07:04 06:30:00',
+    GPSLatitude: lat,
+    GPSLongitude: lon,
+  });
+
+  test('a position fix on another water replaces the last spot', async () => {
+    const services = createTestServices({ records, position: DISTANT_POSITION });
+
+    await renderApp(WALLEYE_FORM_URL, services);
+
+    expect(await saveCatch(services)).toMatchObject({ spotId: null, ...DISTANT_POSITION });
+  });
+
+  test('a gallery photo taken at another spot replaces the last spot', async () => {
+    const services = createTestServices({ records, position: null, exif: createExif(otherSpot) });
+    await renderApp(WALLEYE_FORM_URL, services);
+
+    await pressControl(/^Add a photo/);
+
+    expect((await saveCatch(services)).spotId).toBe(otherSpot.id);
+  });
+
+  test('a late position fix keeps the position of a gallery photo', async () => {
+    const exif = createExif(DISTANT_POSITION);
+    const services = createTestServices({ records: { spots: records.spots }, exif });
+    let resolveFix;
+    const pendingFix = new Promise((resolve) => (resolveFix = resolve));
+    services.location.getPosition = () => pendingFix;
+    await renderApp(WALLEYE_FORM_URL, services);
+    await pressControl(/^Add a photo/);
+
+    await act(async () => resolveFix(otherSpot));
+
+    expect(await saveCatch(services)).toMatchObject(DISTANT_POSITION);
+  });
 });
