@@ -6,6 +6,7 @@ import type { Catch } from '../../domain/catches';
 import { groupCatchesByDay, type CatchDay } from '../../domain/log/catchDays';
 import { filterCatches, NO_CATCH_FILTERS } from '../../domain/log/catchFilters';
 import { searchCatches } from '../../domain/log/searchCatches';
+import { useCatchFilters } from '../../hooks/log/useCatchFilters';
 import { useTodayNumber } from '../../hooks/log/useTodayNumber';
 import { useUnifiedLureNames } from '../../hooks/tackle/useLureNames';
 import { useSpots } from '../../hooks/useRecords';
@@ -34,7 +35,7 @@ export function CatchList({ catches }: { catches: readonly Catch[] }): ReactElem
   const spotsById = useSpots().recordsById;
   const todayNumber = useTodayNumber();
   const [query, setQuery] = useState('');
-  const [filters, setFilters] = useState(NO_CATCH_FILTERS);
+  const [filters, setFilters] = useCatchFilters(namedCatches);
   const [maxDayCount, setMaxDayCount] = useState(INITIAL_DAY_COUNT);
   const deferredQuery = useDeferredValue(query);
 

@@ -30,7 +30,7 @@ export function FilterPicker({
   const [pickedLabel, setPickedLabel] = useState('');
   const title = t(`filters.${filter}.label`);
   const isActive = value !== null;
-  // A spot can be renamed while it is the filter. pickedLabel outlasts an option that is deleted.
+  // A spot or lure can be renamed while it is the filter. pickedLabel outlasts its last catch.
   const currentLabel = useMemo(
     () => value && listOptions(filter).find((option) => shallow(option.value, value))?.label,
     [value, listOptions, filter],

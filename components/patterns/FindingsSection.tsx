@@ -2,8 +2,9 @@ import { Fragment, useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import type { Catch } from '../../domain/catches';
+import type { CatchFilters } from '../../domain/log/catchFilters';
 import { listFindings, MIN_FINDING_CATCH_COUNT } from '../../domain/patterns/findings';
-import type { PatternContext } from '../../domain/patterns/traits';
+import { listUnfilteredTraits, type PatternContext } from '../../domain/patterns/traits';
 import { usePatternText } from '../../hooks/log/usePatternText';
 import { SpeciesIllustration } from '../species/SpeciesIllustration';
 import { Card } from '../ui/Card';
@@ -15,12 +16,17 @@ import { Text } from '../ui/Text';
 interface FindingsSectionProps {
   catches: readonly Catch[];
   context: PatternContext;
+  /** The filters that selected catches. */
+  filters: CatchFilters;
 }
 
-export function FindingsSection({ catches, context }: FindingsSectionProps): ReactElement {
+export function FindingsSection({ catches, context, filters }: FindingsSectionProps): ReactElement {
   const { t } = useTranslation('log');
   const { formatFinding } = usePatternText(context);
-  const findings = useMemo(() => listFindings(catches, context), [catches, context]);
+  const findings = useMemo(
+    () => listFindings(catches, context, listUnfilteredTraits(filters)),
+    [catches, context, filters],
+  );
 
   if (findings === null) {
     return (

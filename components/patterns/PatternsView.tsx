@@ -1,8 +1,9 @@
-import { useMemo, useState, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { ScrollView } from 'react-native';
 
 import type { Catch } from '../../domain/catches';
 import { filterCatches, NO_CATCH_FILTERS } from '../../domain/log/catchFilters';
+import { useCatchFilters } from '../../hooks/log/useCatchFilters';
 import { useTodayNumber } from '../../hooks/log/useTodayNumber';
 import { useUnifiedLureNames } from '../../hooks/tackle/useLureNames';
 import { useSpots } from '../../hooks/useRecords';
@@ -21,7 +22,7 @@ export function PatternsView({ catches }: { catches: readonly Catch[] }): ReactE
   const namedCatches = useUnifiedLureNames(catches);
   const spotsById = useSpots().recordsById;
   const todayNumber = useTodayNumber();
-  const [filters, setFilters] = useState(NO_CATCH_FILTERS);
+  const [filters, setFilters] = useCatchFilters(namedCatches);
   const matches = useMemo(
     () => filterCatches(namedCatches, filters, todayNumber),
     [namedCatches, filters, todayNumber],
@@ -41,7 +42,7 @@ export function PatternsView({ catches }: { catches: readonly Catch[] }): ReactE
           <NoMatchingCatches onClear={() => setFilters(NO_CATCH_FILTERS)} />
         ) : (
           <>
-            <FindingsSection catches={matches} context={context} />
+            <FindingsSection catches={matches} context={context} filters={filters} />
             <ChartsSection catches={matches} context={context} />
           </>
         )}

@@ -4,7 +4,13 @@ import {
   TIME_ZONES,
   toDayNumber,
 } from '../../tests/support/logFactories';
-import { filterCatches, NO_CATCH_FILTERS } from './catchFilters';
+import {
+  createFilterSelection,
+  filterCatches,
+  NO_CATCH_FILTERS,
+  resolveFilters,
+} from './catchFilters';
+import { unifyLureNames } from './lureNames';
 import { listPeriods } from './periods';
 
 const applyFilters = (catches, filters) =>
@@ -69,4 +75,41 @@ test('offers only the years and months that have catches', () => {
     { kind: 'year', year: 2024 },
     { kind: 'month', year: 2024, monthIndex: 11 },
   ]);
+});
+
+describe('resolveFilters', () => {
+  const lure = { name: 'Jig', lureTypeId: 'jig-head', color: '' };
+  const catches = [buildCatchOn('2026-06-01', { tackleItemId: 'tackle-1', lure })];
+  const renamedCatches = unifyLureNames(catches, [{ id: 'tackle-1', name: 'Lucky jig' }]);
+
+  function resolveAfterChange(filters, catchesBefore, catchesAfter, spotsById = new Map()) {
+    const selection = createFilterSelection({ ...NO_CATCH_FILTERS, ...filters }, catchesBefore);
+    return resolveFilters(selection, catchesAfter, spotsById);
+  }
+
+  test('follows a lure to its new name', () => {
+    expect(resolveAfterChange({ lureKey: 'jig' }, catches, renamedCatches).lureKey).toBe(
+      'lucky jig',
+    );
+  });
+
+  test('follows a deleted lure to the name that its catches store', () => {
+    expect(resolveAfterChange({ lureKey: 'lucky jig' }, renamedCatches, catches).lureKey).toBe(
+      'jig',
+    );
+  });
+
+  test('keeps a lure that has no tackle item', () => {
+    expect(resolveAfterChange({ lureKey: 'worm' }, catches, renamedCatches).lureKey).toBe('worm');
+  });
+
+  test('keeps a saved spot', () => {
+    const spotsById = new Map([['spot-1', {}]]);
+
+    expect(resolveAfterChange({ spotId: 'spot-1' }, [], [], spotsById).spotId).toBe('spot-1');
+  });
+
+  test('drops a deleted spot', () => {
+    expect(resolveAfterChange({ spotId: 'spot-1' }, [], []).spotId).toBeNull();
+  });
 });

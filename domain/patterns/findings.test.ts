@@ -1,5 +1,7 @@
 import { buildCatches } from '../../tests/support/logFactories';
+import { NO_CATCH_FILTERS } from '../log/catchFilters';
 import { listFindings } from './findings';
+import { listUnfilteredTraits } from './traits';
 
 const CONTEXT = { units: 'imperial', spotsById: new Map() };
 const onLure = (lureTypeId) => ({ lure: { name: lureTypeId, lureTypeId, color: '' } });
@@ -62,6 +64,17 @@ test('catches imported without a time give no claim about the time of day', () =
 
 test('a deleted spot gives no claim', () => {
   expect(listTraits(buildCatches(6, { spotId: 'deleted-spot' }))).not.toContain('spot');
+});
+
+test.each([
+  [{ lureKey: 'jig-head' }, ['dayPart', 'spot']],
+  [{ spotId: 'spot-1' }, ['dayPartAndLureType']],
+])('the filter %j gives no claim about its own value', (filters, expectedTraits) => {
+  const catches = buildCatches(6, { ...onLure('jig-head'), spotId: 'spot-1' });
+  const context = { ...CONTEXT, spotsById: new Map([['spot-1', {}]]) };
+  const traits = listUnfilteredTraits({ ...NO_CATCH_FILTERS, ...filters });
+
+  expect(listFindings(catches, context, traits).map(({ trait }) => trait)).toEqual(expectedTraits);
 });
 
 test('each species gets one finding before any gets a second', () => {

@@ -46,27 +46,32 @@ function findMajority(
   };
 }
 
-function listSpeciesFindings(catches: readonly Catch[], context: PatternContext): Finding[] {
-  const combinedFinding = findMajority(catches, 'dayPartAndLureType', context);
-  const coveredTraits: Trait[] = combinedFinding
-    ? ['dayPartAndLureType', 'dayPart', 'lureType']
-    : ['dayPartAndLureType'];
-  const otherFindings = TRAITS.filter((trait) => !coveredTraits.includes(trait)).map((trait) =>
-    findMajority(catches, trait, context),
-  );
-  return [combinedFinding, ...otherFindings].filter((finding) => finding !== null);
+function listSpeciesFindings(
+  catches: readonly Catch[],
+  context: PatternContext,
+  traits: readonly Trait[],
+): Finding[] {
+  const findings = traits.flatMap((trait) => findMajority(catches, trait, context) ?? []);
+  const hasCombinedFinding = findings.some(({ trait }) => trait === 'dayPartAndLureType');
+  return hasCombinedFinding
+    ? findings.filter(({ trait }) => trait !== 'dayPart' && trait !== 'lureType')
+    : findings;
 }
 
 /**
  * Returns the findings about the most caught species, with the best one of each species first.
  * Returns null if no species has MIN_FINDING_CATCH_COUNT catches.
  */
-export function listFindings(catches: readonly Catch[], context: PatternContext): Finding[] | null {
+export function listFindings(
+  catches: readonly Catch[],
+  context: PatternContext,
+  traits: readonly Trait[] = TRAITS,
+): Finding[] | null {
   const findingsBySpecies = splitIntoGroups(catches, getSpeciesKey)
     .filter((speciesCatches) => speciesCatches.length >= MIN_FINDING_CATCH_COUNT)
     .sort((a, b) => b.length - a.length)
     .slice(0, MAX_SPECIES_COUNT)
-    .map((speciesCatches) => listSpeciesFindings(speciesCatches, context));
+    .map((speciesCatches) => listSpeciesFindings(speciesCatches, context, traits));
   if (findingsBySpecies.length === 0) return null;
 
   return [

@@ -1,5 +1,5 @@
 import type { Catch } from '../catches';
-import { getLureKey } from '../log/catchFilters';
+import { getLureKey, type CatchFilters } from '../log/catchFilters';
 import type { RecordLookup } from '../records';
 import type { Spot } from '../spots';
 import type { UnitSystem } from '../units';
@@ -23,6 +23,14 @@ export const TRAITS = [
   'pressureTrend',
 ] as const;
 export type Trait = (typeof TRAITS)[number];
+
+/** Leaves out the traits that every catch shares only because it matches filters. */
+export function listUnfilteredTraits({ lureKey, spotId }: CatchFilters): Trait[] {
+  return TRAITS.filter((trait) => {
+    if (trait === 'lureType' || trait === 'dayPartAndLureType') return lureKey === null;
+    return trait !== 'spot' || spotId === null;
+  });
+}
 
 /** Returns null if the catch has no spot or its spot has been deleted. */
 export function getSavedSpotId({ spotId }: Catch, { spotsById }: PatternContext): string | null {

@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
+import { router } from 'expo-router';
 
 import { createSampleRecords } from '../../../dev/seed/createSampleRecords';
 import { toCatchLure } from '../../../domain/tackle';
@@ -71,6 +72,20 @@ describe('the catch list', () => {
 
     await expectText('1 found');
     expect(screen.getByTestId('catch-list')).not.toHaveTextContent(/Bluegill/);
+  });
+
+  test('keeps its matches when the lure of its filter is renamed', async () => {
+    const [item] = createSampleRecords(1).tackleItems;
+    const catches = [{ ...WALLEYE, tackleItemId: item.id, lure: toCatchLure(item) }, BLUEGILL];
+    await renderApp('/log', createTestServices({ records: { catches, tackleItems: [item] } }));
+    await pressControl('Lure');
+    await pressControl(new RegExp(item.name), 'radio');
+
+    await act(async () => router.push(`/tackle-item/${item.id}`));
+    await enterText('Name', 'Lucky');
+    await pressControl('Save');
+
+    expect(await screen.findByTestId('catch-list')).toHaveTextContent(/Lucky.*1 found/);
   });
 
   test('shows a new catch on return, and not while the form covers it', async () => {
