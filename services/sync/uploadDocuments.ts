@@ -27,11 +27,23 @@ export async function uploadDocuments(
 
   const unsharedIds: string[] = [];
   for (const { id, updatedAt, fields } of kind === 'catches' ? winners : []) {
-    if (fields?.shared) await remote.publishPost({ ...fields, id, updatedAt } as Catch);
-    else if (serverDocumentsById.has(id)) unsharedIds.push(id);
+    if (fields?.shared && !hasLaterLocalVersion(context, id, updatedAt))
+      await remote.publishPost({ ...fields, id, updatedAt } as Catch);
+    if (!fields?.shared && serverDocumentsById.has(id)) unsharedIds.push(id);
   }
   if (unsharedIds.length > 0) await remote.removePosts(unsharedIds);
   return winners;
+}
+
+/** The angler can unshare or delete a catch while its earlier version is being uploaded. */
+function hasLaterLocalVersion(
+  { catches, tombstones }: SyncContext,
+  id: string,
+  updatedAt: number,
+): boolean {
+  return [catches, tombstones].some(
+    (records) => (records.getState().recordsById.get(id)?.updatedAt ?? -Infinity) > updatedAt,
+  );
 }
 
 async function uploadPhoto(
