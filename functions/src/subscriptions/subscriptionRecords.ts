@@ -28,6 +28,42 @@ function getReference(firestore: Firestore, record: SubscriptionRecord): Documen
   return firestore.collection('subscriptions').doc(`${record.store}-${hash}`);
 }
 
+/**
+ * The caller's lock on users/{uid} excludes every other writer of these records. A query inside its
+ * transaction would lock more, and on the emulator it conflicts with those of other accounts.
+ */
+async function listOtherRecords(
+  reference: DocumentReference,
+  uid: string,
+): Promise<SubscriptionRecord[]> {
+  const { docs } = await reference.firestore
+    .collection('subscriptions')
+    .where('uid', '==', uid)
+    .get();
+  return docs
+    .filter(({ id }) => id !== reference.id)
+    .map((document) => document.data() as SubscriptionRecord);
+}
+
+/** Takes the subscription of record from any account but record.uid, and updates its entitlement. */
+export function unbindPreviousAccount(
+  firestore: Firestore,
+  record: SubscriptionRecord,
+  time: number,
+): Promise<void> {
+  const reference = getReference(firestore, record);
+
+  return firestore.runTransaction(async (transaction) => {
+    const previousUid: string | undefined = (await transaction.get(reference)).get('uid');
+    if (!previousUid || previousUid === record.uid) return;
+
+    const user = await transaction.get(firestore.collection('users').doc(previousUid));
+    const entitlement = calculateEntitlement(await listOtherRecords(reference, previousUid), time);
+    transaction.delete(reference);
+    if (user.exists) transaction.update(user.ref, { ...entitlement });
+  });
+}
+
 /** Stores record and, atomically, the entitlement that follows from its account's records. */
 export function saveSubscription(
   firestore: Firestore,
@@ -42,12 +78,7 @@ export function saveSubscription(
     const [stored] = await transaction.getAll(reference, userReference);
     if (stored?.exists && stored.get('uid') !== uid) throw createOtherAccountError();
 
-    // The lock on userReference excludes every other writer of these records. A query inside the
-    // transaction would lock more, and on the emulator it conflicts with those of other accounts.
-    const { docs } = await firestore.collection('subscriptions').where('uid', '==', uid).get();
-    const otherRecords = docs
-      .filter(({ id }) => id !== reference.id)
-      .map((document) => document.data() as SubscriptionRecord);
+    const otherRecords = await listOtherRecords(reference, uid);
     const entitlement = calculateEntitlement([record, ...otherRecords], time);
     const recheckAt = calculateRecheckTime(record, time);
     transaction.set(reference, { uid, store, subscriptionId, state, expiresAt, recheckAt });

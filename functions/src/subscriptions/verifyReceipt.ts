@@ -6,7 +6,11 @@ import { enforceRateLimit } from '../rateLimits/enforceRateLimit';
 import { createAccountError } from '../requests/createAccountError';
 import { findTokenOwner } from './accountTokens';
 import type { LoadVerifier } from './receiptVerifier';
-import { createOtherAccountError, saveSubscription } from './subscriptionRecords';
+import {
+  createOtherAccountError,
+  saveSubscription,
+  unbindPreviousAccount,
+} from './subscriptionRecords';
 
 const RECEIPT_LIMIT = { bucket: 'receipts', maxCount: 30, windowMs: HOUR_MS };
 
@@ -35,6 +39,8 @@ export async function verifyReceipt(
   if (buyerUid && buyerUid !== uid) throw createOtherAccountError();
 
   const record = { ...subscription, uid, store, subscriptionId };
+  // The App Store keeps the id of a lapsed subscription that another account buys again.
+  if (buyerUid === uid) await unbindPreviousAccount(firestore, record, time);
   const entitlement = await saveSubscription(firestore, record, time);
   await subscription.acknowledge?.();
   return { state: getStateAt(subscription, time), entitlement };

@@ -63,6 +63,23 @@ describe('verifyReceipt', () => {
     await expectRefusal(submitReceipt('ben'), 'receiptOfOtherAccount');
   });
 
+  describe('when another account buys the same subscription again', () => {
+    beforeEach(async () => {
+      await submitReceipt('ana');
+      const accountToken = await runCallable(functions.getAccountToken, null, { uid: 'ben' });
+      getSubscription.mockResolvedValue({ ...SUBSCRIPTION, accountToken });
+      await submitReceipt('ben');
+    });
+
+    test('grants Pro to that account', async () => {
+      expect((await readEntitlement('ben')).isPro).toBe(true);
+    });
+
+    test('ends Pro for the first account', async () => {
+      expect((await readEntitlement('ana')).isPro).toBe(false);
+    });
+  });
+
   test.each(['pending', 'expired'])('grants nothing for a %s subscription', async (state) => {
     getSubscription.mockResolvedValue({ ...SUBSCRIPTION, state });
     expect(await submitReceipt('ana')).toMatchObject({ state, entitlement: { isPro: false } });
