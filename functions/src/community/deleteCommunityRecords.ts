@@ -1,4 +1,4 @@
-import type { Firestore, Query } from 'firebase-admin/firestore';
+import { FieldPath, type Firestore, type Query } from 'firebase-admin/firestore';
 
 import { deleteDocuments } from '../deletion/deleteDocuments';
 import { recountReactions } from './reactions';
@@ -19,6 +19,9 @@ export async function deleteCommunityRecords(firestore: Firestore, uid: string):
   await deleteAndRecountReactions(firestore.collectionGroup('likes').where('userId', '==', uid));
   await deleteAndRecountReactions(firestore.collectionGroup('comments').where('userId', '==', uid));
 
+  // The id of each post of uid, and the content id of each comment on one, starts with idPrefix.
+  const idPrefix = `${uid}_`;
+  const idUpperBound = `${idPrefix}\uffff`;
   const queries = [
     firestore.collection('follows').where('followerId', '==', uid),
     firestore.collection('follows').where('followeeId', '==', uid),
@@ -27,11 +30,19 @@ export async function deleteCommunityRecords(firestore: Firestore, uid: string):
     firestore.collection('reports').where('reporterId', '==', uid),
     firestore.collection('reports').where('authorId', '==', uid),
     firestore.collection('hiddenContent').where('authorId', '==', uid),
+    firestore
+      .collection('reports')
+      .where('postId', '>=', idPrefix)
+      .where('postId', '<', idUpperBound),
+    firestore
+      .collection('hiddenContent')
+      .where(FieldPath.documentId(), '>=', idPrefix)
+      .where(FieldPath.documentId(), '<', idUpperBound),
     firestore.collectionGroup('notifications').where('actorId', '==', uid),
     firestore
       .collectionGroup('writeCounts')
       .where('targetId', '>=', uid)
-      .where('targetId', '<', `${uid}_\uffff`),
+      .where('targetId', '<', idUpperBound),
   ];
   await Promise.all(queries.map(deleteDocuments));
 }

@@ -46,6 +46,8 @@ async function addPrivateRecords(uid) {
     [`reclaimedAccounts/${uid}`]: {},
     'users/ben/notifications/1': { actorId: uid },
     'reports/1': { reporterId: uid, authorId: 'ben' },
+    'reports/2': { reporterId: 'cy', authorId: 'ben', postId: `${uid}_catch-1` },
+    [`hiddenContent/${uid}_catch-1~comment-1`]: { authorId: 'ben' },
     'passkeys/1': { uid },
     'passkeyChallenges/1': { uid },
   };
