@@ -40,6 +40,13 @@ describe('time', () => {
     },
   );
 
+  test('prefers the date of the catch to the timestamp of its row', async () => {
+    const { catches } = await previewCsv(
+      'Timestamp,Date,Time,Fish\n2026-05-09 21:14:03,2026-05-02,06:05,Pike',
+    );
+    expect(catches).toMatchObject([{ caughtAt: Date.parse('2026-05-02T06:05Z') }]);
+  });
+
   test('a catch at noon has a time of day', async () => {
     expect(hasTimeOfDay((await previewRow({ Time: '12:00' })).record)).toBe(true);
   });
@@ -78,6 +85,13 @@ describe('questions', () => {
       (await previewRow({ Length: '20', Weight: '3 lb', 'Water temp': '15°C' })).openQuestions,
     ).toEqual(['units']);
   });
+
+  test.each([{ 'Pressure (mb)': '1013' }, { Pressure: '14.7 psi' }, { 'Wind speed': '8 knots' }])(
+    'asks for units when the only one stated is in %o',
+    async (cells) => {
+      expect((await previewRow({ Length: '20', ...cells })).openQuestions).toEqual(['units']);
+    },
+  );
 
   test('takes the units of a bare column from the other columns', async () => {
     expect(await previewRow({ Length: '20', 'Weight in lbs': '3' })).toMatchObject({
@@ -140,9 +154,15 @@ describe('cells', () => {
     [{ Species: 'Golden Shiner' }, { speciesId: null, customSpeciesName: 'Golden Shiner' }],
     [{ Bait: 'Leech' }, { lure: { name: 'Leech', lureTypeId: null, color: '' } }],
     [{ lbs: '1', oz: '16' }, { weightKg: 0.90718474 }],
+    [{ kg: '1.7', lbs: '3', oz: '12' }, { weightKg: 1.7 }],
     [
       { Length: '0', Weight: 'n/a' },
       { lengthCm: null, lengthSource: null, weightKg: null },
+    ],
+    [{ Weight: '1', oz: '16' }, { weightKg: 0.90718474 }],
+    [
+      { 'Latitude (N)': '45', 'Longitude (W)': '93' },
+      { lat: 45, lon: -93 },
     ],
     [{ 'Kept?': 'Y' }, { isReleased: false }],
     [{ 'Catch and Release': 'Sí' }, { isReleased: true }],
@@ -160,6 +180,11 @@ describe('cells', () => {
     ],
   ])('reads %o', async (cells, expectedFields) => {
     expect(await previewRow(cells)).toMatchObject({ record: expectedFields, warnings: [] });
+  });
+
+  test('does not read the number of a fish as its species', async () => {
+    const { catches } = await previewCsv('Fish #,Date,Species\n1,2026-05-02,Walleye');
+    expect(catches).toMatchObject([{ speciesId: 'walleye' }]);
   });
 
   test('distinguishes the two Spanish columns named Longitud', async () => {
@@ -202,6 +227,7 @@ describe('problems', () => {
     ['dateUnreadable', { Date: 'Total' }],
     ['dateInFuture', { Date: '2026-09-02' }],
     ['noFish', { Species: '' }],
+    ['noFish', { Species: 'Skunked' }],
     ['noFish', { Quantity: '0' }],
     ['quantityInvalid', { Quantity: '501' }],
     ['quantityInvalid', { Quantity: '1,000' }],

@@ -18,6 +18,7 @@ export interface CellReader {
   /** One for each invalid cell that has been read. */
   warnings: ImportWarning[];
   addWarning(code: WarningCode, field?: ImportField): null;
+  getHeader(field: ImportField): string;
   /** Returns the empty string for a missing column or a placeholder such as "n/a". */
   getText(field: ImportField): string;
   /** Returns text cut to maxLength. */
@@ -40,11 +41,12 @@ export function createCellReader(
   const reader: CellReader = {
     warnings: [],
     addWarning(code, field) {
-      const column = (field && columnsByField.get(field)?.header) ?? '';
+      const column = field ? reader.getHeader(field) : '';
       const value = field ? toExcerpt(reader.getText(field)) : '';
       reader.warnings.push({ rowNumber, code, column, value });
       return null;
     },
+    getHeader: (field) => columnsByField.get(field)?.header ?? '',
     getText(field) {
       const column = columnsByField.get(field);
       const text = column && cells[column.index];

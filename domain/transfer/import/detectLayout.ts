@@ -62,7 +62,9 @@ export function detectLayout(
 ): ImportLayout {
   const fields = Object.assign(detectFields(table.headers), choices.fields);
   const evidence = fields.map((field, index) => collectUnitEvidence(table, index, field));
-  const fileSystem = getOnlyValue(new Set(evidence.flatMap((item) => [...(item?.systems ?? [])])));
+  const statedSystems = new Set(evidence.flatMap((item) => [...(item?.systems ?? [])]));
+  if (fields.includes('ounces')) statedSystems.add('imperial');
+  const fileSystem = getOnlyValue(statedSystems);
 
   const columns = table.headers.map((header, index): ImportColumn => {
     const { unit, isUnitAmbiguous } = resolveUnit(
@@ -122,13 +124,13 @@ function collectUnitEvidence(
   const evidence: UnitEvidence = {
     quantity,
     headerUnit,
-    systems: new Set(headerUnit ? [headerUnit.system] : []),
+    systems: new Set(headerUnit && !headerUnit.isSystemNeutral ? [headerUnit.system] : []),
     bareNumber: undefined,
   };
   for (const value of listValues(table, index)) {
     const unit = detectUnit(quantity, value);
     if (unit === 'none') evidence.bareNumber = value;
-    else if (unit) evidence.systems.add(unit.system);
+    else if (unit && !unit.isSystemNeutral) evidence.systems.add(unit.system);
   }
   return evidence;
 }

@@ -53,6 +53,9 @@ const UNIT_HEADERS = new Map([
   ...['lb', 'lbs', 'pounds', 'kg'].map((name) => [name, `weight${name}`] as const),
 ]);
 
+/** Headers that also have other meanings, such as the time of a form's submission, or "Fish #". */
+const AMBIGUOUS_NAMES = ['timestamp', 'fish', 'color', 'colour', 'temperature'];
+
 const FIELDS_BY_NAME = new Map(
   IMPORT_FIELDS.flatMap((field) =>
     HEADER_NAMES[field].split(' ').map((name) => [name, field] as const),
@@ -87,12 +90,21 @@ export function matchHeader(header: string): HeaderMatch | null {
 /** Returns the field of each header. Only notes can come from more than one column. */
 export function detectFields(headers: readonly string[]): (ImportField | null)[] {
   const labels = headers.map(normalizeLabel);
-  // In Spanish, longitude and length are both "Longitud". The longitude follows "Latitud".
-  const fields = headers.map((header, index) =>
-    labels[index] === 'longitud' && labels[index - 1] === 'latitud'
-      ? 'lon'
-      : (matchHeader(header)?.field ?? null),
-  );
+  const matches = headers.map(matchHeader);
+  const isAmbiguous = (index: number): boolean => AMBIGUOUS_NAMES.includes(labels[index] ?? '');
+  const unambiguousFields = matches
+    .filter((_, index) => !isAmbiguous(index))
+    .map((match) => match?.field);
+  const weightUnit = matches.find((match) => match?.field === 'weight')?.unit;
+
+  const fields = matches.map((match, index) => {
+    // In Spanish, longitude and length are both "Longitud". The longitude follows "Latitud".
+    if (labels[index] === 'longitud' && labels[index - 1] === 'latitud') return 'lon';
+    if (isAmbiguous(index) && unambiguousFields.includes(match?.field)) return null;
+    // Ounces are added to the weight, so beside kilograms they would be counted twice.
+    if (match?.field === 'ounces' && weightUnit?.system === 'metric') return null;
+    return match?.field ?? null;
+  });
   return fields.map((field, index) =>
     field === 'notes' || fields.indexOf(field) === index ? field : null,
   );

@@ -12,6 +12,8 @@ export interface FileUnit {
   subunitSymbol?: string;
   /** A smaller value with three decimals is implausible, so "1.450" is 1450 in any locale. */
   minDecimalValue?: number;
+  /** True if anglers of both systems use it, so that it implies no unit for other numbers. */
+  isSystemNeutral?: boolean;
 }
 
 /** The first unit of each system is the one assumed for a bare number. */
@@ -55,13 +57,26 @@ export const FILE_UNITS = {
     { symbol: 'mph', system: 'imperial', scale: 1, names: 'mph' },
     { symbol: 'km/h', system: 'metric', scale: 1, names: 'kmh kph' },
     { symbol: 'm/s', system: 'metric', scale: 3.6, names: 'ms' },
-    { symbol: 'knots', system: 'metric', scale: 1.852, names: 'kn kt kts knots' },
+    {
+      symbol: 'knots',
+      system: 'metric',
+      scale: 1.852,
+      names: 'kn kt kts knots',
+      isSystemNeutral: true,
+    },
   ],
   pressure: [
     { symbol: 'inHg', system: 'imperial', scale: 1, names: 'inhg in' },
-    { symbol: 'hPa', system: 'metric', scale: 1, names: 'hpa mb mbar', minDecimalValue: 10 },
+    {
+      symbol: 'hPa',
+      system: 'metric',
+      scale: 1,
+      names: 'hpa mb mbar',
+      minDecimalValue: 10,
+      isSystemNeutral: true,
+    },
     { symbol: 'kPa', system: 'metric', scale: 10, names: 'kpa' },
-    { symbol: 'psi', system: 'metric', scale: 68.9476, names: 'psi' },
+    { symbol: 'psi', system: 'metric', scale: 68.9476, names: 'psi', isSystemNeutral: true },
   ],
 } satisfies Record<string, FileUnit[]>;
 

@@ -41,6 +41,9 @@ export interface ParsedRow {
 /** The id is uploaded, so the position and the spot are not part of it. */
 const IDENTITY_FIELDS = ['time', 'species', 'length', 'weight', 'ounces', 'lure'] as const;
 
+/** What anglers write as the species of a day without a fish. */
+const NO_FISH_PATTERN = /^(skunk(ed)?|blank(ed)?|no (fish|catch)|nothing)$/i;
+
 /** Returns a function that parses one row of a table with this layout. */
 export function createRowParser(
   { columns, dateOrder, decimalMark }: ImportLayout,
@@ -62,6 +65,8 @@ export function createRowParser(
     const { species, unknownSpeciesName } = readSpecies(reader, choices);
     const size = readSize(reader, findSpecies(species.speciesId));
     const exportedId = RECORD_ID_PATTERN.test(reader.getText('id')) ? reader.getText('id') : null;
+    if (!exportedId && NO_FISH_PATTERN.test(reader.getText('species')))
+      return reader.addWarning('noFish');
     if (reader.getText('species') === '') {
       // Logs record a day without a fish as a row with only a date.
       if (!size.lengthCm && !size.weightKg && !exportedId && !reader.getText('quantity'))

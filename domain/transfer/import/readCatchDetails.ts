@@ -14,6 +14,8 @@ import {
 /** A record fish can be this much heavier than an average one of its length. */
 const MAX_CONDITION_FACTOR = 2;
 const MAX_UNLISTED_SPECIES_WEIGHT_KG = 900;
+/** Matches a header such as "Longitude (W)", whose cells have no sign. */
+const NEGATIVE_HEMISPHERE_PATTERN = /\(°? ?(w|west|s|south)\)/i;
 
 /** A size of 0 is how people write "not measured". */
 export function readSize(
@@ -50,9 +52,15 @@ export function readLure(reader: CellReader): CatchLure | null {
   return { name, lureTypeId, color: reader.readText('lureColor', CATCH_LIMITS.maxNameLength) };
 }
 
+function readCoordinate(reader: CellReader, field: 'lat' | 'lon', limit: number): number | null {
+  const degrees = reader.readNumber(field, [-limit, limit], parseCoordinate);
+  const isNegative = NEGATIVE_HEMISPHERE_PATTERN.test(reader.getHeader(field));
+  return degrees && isNegative ? -Math.abs(degrees) : degrees;
+}
+
 export function readPosition(reader: CellReader): Pick<Catch, 'lat' | 'lon'> {
-  const lat = reader.readNumber('lat', [-90, 90], parseCoordinate);
-  const lon = reader.readNumber('lon', [-180, 180], parseCoordinate);
+  const lat = readCoordinate(reader, 'lat', 90);
+  const lon = readCoordinate(reader, 'lon', 180);
   if (lat !== null && reader.getText('lon') === '') reader.addWarning('positionIncomplete', 'lat');
   if (lon !== null && reader.getText('lat') === '') reader.addWarning('positionIncomplete', 'lon');
   // Apps write 0, 0 for a catch with no position.
