@@ -2,6 +2,7 @@ export type NotificationKind = 'like' | 'comment' | 'follow';
 
 /** Tells its recipient that actorId liked or commented on their post, or followed them. */
 export interface ActivityNotification {
+  /** The path of the like, comment or follow, with colons for slashes. */
   id: string;
   kind: NotificationKind;
   actorId: string;

@@ -1,4 +1,9 @@
-import { applyRelationChange, isCommentVisible, isPostVisible } from './relations';
+import {
+  applyRelationChange,
+  isCommentVisible,
+  isNotificationVisible,
+  isPostVisible,
+} from './relations';
 
 const relations = { followeeIds: ['ben'], blockedIds: [], blockerIds: [], reportedContentIds: [] };
 const post = { id: 'ben_catch-1', userId: 'ben' };
@@ -27,4 +32,20 @@ test('reporting a comment hides that comment but not its post', () => {
 
   expect(isCommentVisible(nextRelations, comment)).toBe(false);
   expect(isPostVisible(nextRelations, post)).toBe(true);
+});
+
+test('reporting a comment hides its notification only', () => {
+  const target = { postId: post.id, commentId: 'comment-1', authorId: 'cy' };
+  const nextRelations = applyRelationChange(relations, { kind: 'report', target, reason: 'spam' });
+  const notifications = ['comment-1', 'comment-2'].map((commentId) => ({
+    id: `posts:${post.id}:comments:${commentId}`,
+    kind: 'comment',
+    actorId: 'cy',
+    postId: post.id,
+  }));
+
+  expect(notifications.map((item) => isNotificationVisible(nextRelations, item))).toEqual([
+    false,
+    true,
+  ]);
 });

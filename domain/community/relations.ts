@@ -1,4 +1,5 @@
 import type { Comment } from './comments';
+import type { ActivityNotification } from './notifications';
 import type { Post } from './posts';
 import { getContentId, type ReportReason, type ReportTarget } from './reports';
 
@@ -63,9 +64,21 @@ export function isPostVisible(relations: Relations, post: Post): boolean {
   return isAnglerVisible(relations, post.userId) && !relations.reportedContentIds.includes(post.id);
 }
 
-export function isCommentVisible(relations: Relations, comment: Comment): boolean {
+export function isCommentVisible(
+  relations: Relations,
+  comment: Pick<Comment, 'id' | 'postId' | 'userId'>,
+): boolean {
   return (
     isAnglerVisible(relations, comment.userId) &&
     !relations.reportedContentIds.includes(getContentId(comment.postId, comment.id))
   );
+}
+
+export function isNotificationVisible(
+  relations: Relations,
+  { id, kind, actorId, postId }: ActivityNotification,
+): boolean {
+  if (kind !== 'comment' || postId === null) return isAnglerVisible(relations, actorId);
+  const commentId = id.slice(id.lastIndexOf(':') + 1);
+  return isCommentVisible(relations, { id: commentId, postId, userId: actorId });
 }

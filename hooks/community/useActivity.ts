@@ -3,7 +3,7 @@ import type { QueryDocumentSnapshot } from 'firebase/firestore';
 import { useEffect } from 'react';
 
 import type { ActivityNotification } from '../../domain/community/notifications';
-import { isAnglerVisible } from '../../domain/community/relations';
+import { isNotificationVisible } from '../../domain/community/relations';
 import {
   fetchNotificationPage,
   markNotificationsRead,
@@ -40,7 +40,7 @@ export function useActivity(): Activity {
 
   const { data: relations } = relationsQuery;
   const notifications = (query.data ?? []).filter(
-    ({ actorId }) => relations && isAnglerVisible(relations, actorId),
+    (notification) => relations && isNotificationVisible(relations, notification),
   );
   return { ...getLoadState(relationsQuery, query), notifications, paging: getPaging(query) };
 }
