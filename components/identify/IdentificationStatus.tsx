@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native-paper';
 
@@ -9,12 +9,14 @@ import { useDiscardRequest } from '../../hooks/identify/useDiscardRequest';
 import { navigateBack } from '../../hooks/navigateBack';
 import { useIsOnline } from '../../hooks/useIsOnline';
 import { useServices } from '../../hooks/useServices';
+import { useStores } from '../../hooks/useStores';
 import { PhotoFrame } from '../catches/PhotoFrame';
 import { Button } from '../ui/Button';
 import { Card } from '../ui/Card';
 import { IconTile } from '../ui/IconTile';
 import { Column, Row } from '../ui/Layout';
 import { Text } from '../ui/Text';
+import { DiscardPhotoSheet } from './DiscardPhotoButton';
 
 /** The photo of request and, unless it has a confident result, what is happening to it. */
 export function IdentificationStatus({
@@ -24,13 +26,16 @@ export function IdentificationStatus({
 }): ReactElement {
   const { t } = useTranslation(['identify', 'common']);
   const { photoFiles } = useServices();
+  const { drafts } = useStores();
   const discardRequest = useDiscardRequest();
+  const [isConfirming, setIsConfirming] = useState(false);
   const isOnline = useIsOnline();
   const isIdentifying = request.status === 'queued' && isOnline;
   const isQueued = isAwaitingResult(request) && !isIdentifying;
   const isUnsure = !isAwaitingResult(request) && !(request.result && isConfident(request.result));
 
   function discardPhoto(): void {
+    if (drafts.getState().recordsById.has(request.id)) return setIsConfirming(true);
     discardRequest(request.id);
     navigateBack();
   }
@@ -76,6 +81,11 @@ export function IdentificationStatus({
           />
         </Card>
       )}
+      <DiscardPhotoSheet
+        requestId={request.id}
+        isOpen={isConfirming}
+        onClose={() => setIsConfirming(false)}
+      />
     </>
   );
 }

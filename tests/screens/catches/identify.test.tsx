@@ -191,6 +191,17 @@ test('cancelling a slow identification discards the photo', async () => {
   await waitFor(() => expect(readStoredRecords(services, 'identifications')).toEqual([]));
 });
 
+test('"Take another" asks before it discards typed text', async () => {
+  const services = createServices();
+  services.firebase.callFunction.mockResolvedValue(SAMPLE_UNSURE_RESULT);
+  await submitGalleryPhoto(services);
+  await enterText('Length', '23');
+
+  await pressControl('Take another');
+
+  expect(await screen.findByRole('heading', { name: 'Discard photo' })).toBeOnTheScreen();
+});
+
 test('the angler can choose another candidate', async () => {
   await submitGalleryPhoto(createServices());
 
