@@ -25,11 +25,13 @@ import { loadFonts } from './loadFonts';
 import { MapView } from './map/MapView';
 import { openPhotoFiles } from './openPhotoFiles';
 import { patchTextInput } from './patchTextInput';
+import { patchTouchEvents } from './patchTouchEvents';
 
 async function startPreview(): Promise<void> {
   const photoFilesPromise = openPhotoFiles();
   void loadFonts();
   patchTextInput();
+  patchTouchEvents();
 
   const scenario = window.riffleScenario;
   const device: DeviceServices = {

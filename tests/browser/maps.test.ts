@@ -58,3 +58,20 @@ test('the forecast map requests no tile above zoom 10 when zoomed in to a shore'
 
   expect(Math.max(...zooms)).toBe(10);
 });
+
+test("dragging the forecast slider to the screen's left edge selects the current hour", async () => {
+  const page = await openPreview(browser, { path: '/forecast' });
+  const slider = page.getByRole('slider');
+  const { y, height } = await slider.boundingBox();
+  const session = await page.context().newCDPSession(page);
+  const dispatchTouch = (type, ...touchPoints) =>
+    session.send('Input.dispatchTouchEvent', { type, touchPoints });
+
+  await dispatchTouch('touchStart', { x: 300, y: y + height / 2 });
+  await dispatchTouch('touchMove', { x: 200, y: y + height / 2 });
+  await page.getByText(/\d+ hours ahead/).waitFor();
+  await dispatchTouch('touchMove', { x: 0, y: y + height / 2 });
+  await dispatchTouch('touchEnd');
+
+  await expect.poll(() => slider.getAttribute('aria-valuenow'), { timeout: 20_000 }).toBe('0');
+});
