@@ -148,10 +148,8 @@ test('selecting a search result moves the map to it', async () => {
 });
 
 test("the target is the map's centre after Today's place has changed", async () => {
-  const services = await renderApp('/', createMapServices({ position: null }));
-  await pressControl('Search for a place');
-  await selectPlace('minnetonka', /Hennepin County/);
-  await pressControl('Spots', 'tab');
+  const placeSelection = { searchedPlace: { name: 'Minnetonka', lat: 44.942, lon: -93.55 } };
+  const services = await openSpots({ position: null, deviceValues: { placeSelection } });
   await pressControl('Today', 'tab');
   await pressControl(/Minnetonka/);
   await pressControl(/^Search for a place/);
