@@ -8,5 +8,7 @@ import { LURE_TYPES } from '../../data/lureTypes';
 export default function LureTypeRoute(): ReactElement {
   const params = useLocalSearchParams();
   const lureType = LURE_TYPES.find(({ id }) => id === params.id);
-  return lureType ? <LureDetailScreen lureType={lureType} /> : <MissingLureScreen />;
+  if (!lureType) return <MissingLureScreen />;
+  const colorPatternId = lureType.colorPatternIds.find((id) => id === params.colorPatternId);
+  return <LureDetailScreen lureType={lureType} colorPatternId={colorPatternId} />;
 }

@@ -6,7 +6,7 @@ import { FlatList } from 'react-native';
 import { getColorPattern } from '../../data/colorPatterns';
 import { findSpecies } from '../../data/species';
 import type { LureProduct } from '../../domain/catalogue/products';
-import type { LureType } from '../../domain/lures';
+import type { ColorPatternId, LureType } from '../../domain/lures';
 import { toProductFields, toTypeFields } from '../../domain/tackleBox';
 import { openSpecies } from '../../hooks/log/navigation';
 import { useAddTackleItem } from '../../hooks/tackle/useAddTackleItem';
@@ -29,17 +29,18 @@ const MAX_SPECIES_COUNT = 10;
 export function LureDetailScreen({
   lureType,
   product,
+  colorPatternId = lureType.defaultColorPatternId,
 }: {
   lureType: LureType;
   product?: LureProduct;
+  colorPatternId?: ColorPatternId;
 }): ReactElement {
   const { t } = useTranslation('tackle');
   const addTackleItem = useAddTackleItem();
   const makerColors = product?.colors ?? [];
-  const typeColors = lureType.colorPatternIds.map((id) => getColorPattern(id).name);
-  const [color, setColor] = useState(
-    makerColors[0] ?? getColorPattern(lureType.defaultColorPatternId).name,
-  );
+  const typePatternIds = [...new Set([colorPatternId, ...lureType.colorPatternIds])];
+  const typeColors = typePatternIds.map((id) => getColorPattern(id).name);
+  const [color, setColor] = useState(makerColors[0] ?? getColorPattern(colorPatternId).name);
   const targetSpecies = (product ?? lureType).species
     .slice(0, MAX_SPECIES_COUNT)
     .flatMap((id) => findSpecies(id) ?? []);

@@ -50,7 +50,7 @@ export function MissingLureRow({ lure }: { lure: LureRecommendation }): ReactEle
         }
         title={t('bringNext.missing', { name: lureType.name })}
         subtitle={formatTargetSpecies(speciesList)}
-        onPress={() => router.push(`/lure-type/${lureType.id}`)}
+        onPress={() => router.push(`/lure-type/${lureType.id}?colorPatternId=${colorPatternId}`)}
       />
     </>
   );

@@ -43,7 +43,7 @@ export function LureCard({ lure, isOwned, width }: LureCardProps): ReactElement 
       isFlush
       testID={`lure-${lureType.id}-${colorPatternId}`}
       style={{ width }}
-      onPress={() => router.push(`/lure-type/${lureType.id}`)}
+      onPress={() => router.push(`/lure-type/${lureType.id}?colorPatternId=${colorPatternId}`)}
     >
       <LinearGradient colors={gradients.water} style={styles.picture}>
         <LureIllustration lureTypeId={lureType.id} colorPatternId={colorPatternId} width={204} />
