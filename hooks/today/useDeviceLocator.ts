@@ -1,3 +1,4 @@
+import { useNavigation } from 'expo-router';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -10,7 +11,7 @@ import { usePlaceActions } from './usePlaceActions';
 
 interface LocatorCallbacks {
   onLocated?(): void;
-  /** Called when permission is declined or there is no fix, so that place search can open. */
+  /** Called when permission is declined or there is no fix, if the screen still has focus. */
   onUnavailable(): void;
 }
 
@@ -29,6 +30,7 @@ export function useDeviceLocator({ onLocated, onUnavailable }: LocatorCallbacks)
   const permission = usePermission(location);
   const { selectDevicePosition } = usePlaceActions();
   const showToast = useToast();
+  const navigation = useNavigation();
   const [isLocating, setIsLocating] = useState(false);
   const isBlocked = permission.state === 'blocked';
 
@@ -46,7 +48,7 @@ export function useDeviceLocator({ onLocated, onUnavailable }: LocatorCallbacks)
       return;
     }
     if (isGranted) showToast({ message: t('place.unavailable') });
-    onUnavailable();
+    if (navigation.isFocused()) onUnavailable();
   }
 
   function locateDevice(): void {

@@ -17,6 +17,12 @@ export function useDevicePositionUpdates(): void {
 
   useEffect(() => {
     async function updatePosition(): Promise<void> {
+      // After "Allow Once" has lapsed, the last position would stay "Near you" wherever the phone is.
+      if ((await location.getPermission()) !== 'granted') {
+        if (placeSelection.getState().value.devicePosition)
+          await placeSelection.update({ devicePosition: null });
+        return;
+      }
       const position = await location.getPosition();
       const { devicePosition } = placeSelection.getState().value;
       if (!position || (devicePosition && getCellKey(devicePosition) === getCellKey(position)))

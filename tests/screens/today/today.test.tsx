@@ -1,5 +1,7 @@
-import { act, screen, waitFor, within } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor, within } from '@testing-library/react-native';
 
+import { COLOR_PATTERNS } from '../../../data/colorPatterns';
+import { LURE_TYPES } from '../../../data/lureTypes';
 import { generateReport } from '../../../dev/fakes/createFakeWeather';
 import { createSampleRecords, SAMPLE_POSITION } from '../../../dev/seed/createSampleRecords';
 import { UNKNOWN_CONDITIONS } from '../../../domain/conditions';
@@ -42,6 +44,26 @@ test('declining location in onboarding leads to place search', async () => {
   await pressControl(/Lake Minnetonka/);
 
   expect(await screen.findByLabelText('Lake Minnetonka. Change place')).toBeVisible();
+});
+
+test('the last position is not shown as "Near you" once location permission has lapsed', async () => {
+  await openToday({ position: null, deviceValues: buildCachedState(0) });
+
+  expect(await screen.findByText('Where are you fishing?')).toBeVisible();
+});
+
+test('a fix that fails after the angler has left Today opens no place search', async () => {
+  const { location } = await openToday({ position: null });
+  let resolveFix;
+  const fix = new Promise((resolve) => (resolveFix = resolve));
+  location.requestPermission.mockResolvedValue('granted');
+  location.getPosition = () => fix;
+  await pressControl('Use my location');
+  await pressControl('Log', 'tab');
+
+  await act(async () => resolveFix(null));
+
+  expect(screen.getByRole('tab', { name: 'Log' })).toBeVisible();
 });
 
 test('cached weather paints before the catches or a response arrive', async () => {
@@ -152,6 +174,20 @@ test('a recommended lure that the angler owns is marked', async () => {
   const [card] = await screen.findAllByTestId(/^lure-/);
 
   expect(await within(card).findByText('In your box')).toBeVisible();
+});
+
+test('a recommended lure opens in its recommended colour', async () => {
+  const placeSelection = { devicePosition: SAMPLE_POSITION, clarity: 'muddy' };
+  await openToday({ isOnline: false, deviceValues: { placeSelection } });
+  const cards = await screen.findAllByTestId(/^lure-/);
+  const card = cards.find(({ props }) =>
+    LURE_TYPES.every((type) => props.testID !== `lure-${type.id}-${type.defaultColorPatternId}`),
+  );
+  const { name } = COLOR_PATTERNS.find(({ id }) => card.props.testID.endsWith(`-${id}`));
+
+  await act(async () => fireEvent.press(card));
+
+  expect(await screen.findByRole('radio', { name, checked: true })).toBeVisible();
 });
 
 test('the tackle box suggests owned lures to bring and names a missing type', async () => {
