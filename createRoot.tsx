@@ -1,5 +1,6 @@
 import { ExpoRoot } from 'expo-router';
 import type { ComponentType, ReactElement } from 'react';
+import { initialWindowMetrics, SafeAreaInsetsContext } from 'react-native-safe-area-context';
 
 import { ServicesContext } from './hooks/useServices';
 import type { Services } from './services/types';
@@ -10,7 +11,10 @@ export function createRoot(services: Services): ComponentType {
   return function Root(): ReactElement {
     return (
       <ServicesContext value={services}>
-        <ExpoRoot context={routeContext} />
+        {/* Without initial insets, ExpoRoot renders nothing until the first native layout. */}
+        <SafeAreaInsetsContext value={initialWindowMetrics?.insets ?? null}>
+          <ExpoRoot context={routeContext} />
+        </SafeAreaInsetsContext>
       </ServicesContext>
     );
   };
