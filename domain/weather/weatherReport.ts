@@ -88,7 +88,8 @@ export function floorToHour(time: number): number {
 /** Returns the hour that contains time, or null if it is absent or has no temperature. */
 export function findWeatherHour(hourly: readonly WeatherHour[], time: number): WeatherHour | null {
   const hourStartTime = floorToHour(time);
-  return hourly.find((hour) => hour.time === hourStartTime && hour.tempC !== null) ?? null;
+  // Most of hourly is in the past, so the search for a forecast hour starts at the end.
+  return hourly.findLast((hour) => hour.time === hourStartTime && hour.tempC !== null) ?? null;
 }
 
 export function isStale({ fetchedAt }: WeatherReport, time: number): boolean {
