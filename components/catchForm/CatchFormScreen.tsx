@@ -1,6 +1,7 @@
 import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { hasSpecies } from '../../domain/catchForm/formValues';
 import { getSelectableResult } from '../../domain/identificationRequests';
 import { useCatchForm, type CatchFormOptions } from '../../hooks/catches/useCatchForm';
 import { useUnresolvedResult } from '../../hooks/identify/useUnresolvedResult';
@@ -53,7 +54,7 @@ const CatchForm = memo(function CatchForm({
   const { t } = useTranslation(['catches', 'common']);
   const { photoFiles } = useServices();
   const form = useCatchForm(options);
-  const { values, errors } = form;
+  const { values, errors, isEditing, changeValues } = form;
   const photoUri = values.photoKey && photoFiles.getUri(values.photoKey);
   const { request } = options;
   const unresolvedResult = useUnresolvedResult(form.defaultValues);
@@ -61,15 +62,23 @@ const CatchForm = memo(function CatchForm({
   // A photo without metadata leaves the time empty, and its field is far below the result.
   const isTimeMissing = errors.caughtAt === 'timeRequired';
 
+  const timeField = (
+    <TimeField
+      caughtAt={values.caughtAt}
+      timeZone={values.timeZone}
+      error={errors.caughtAt}
+      onChange={changeValues}
+    />
+  );
   const footer = (
     <>
       {form.hasSaveFailed && (
         <Notice tone="danger" icon="alert-circle-outline" message={t('common:saveFailed')} />
       )}
-      {isTimeMissing ? <TimeField form={form} /> : <FieldErrorNotice errors={errors} />}
+      {isTimeMissing ? timeField : <FieldErrorNotice errors={errors} />}
       <Button
         icon="check"
-        label={form.isEditing ? t('form.saveChanges') : t('form.save')}
+        label={isEditing ? t('form.saveChanges') : t('form.save')}
         onPress={form.submitForm}
       />
     </>
@@ -87,23 +96,38 @@ const CatchForm = memo(function CatchForm({
       {request ? (
         <IdentificationStatus request={request} />
       ) : (
-        <PhotoField form={form} photoUri={photoUri} />
+        <PhotoField
+          photoUri={photoUri}
+          isEditing={isEditing}
+          isCameraOffered={!isEditing && !hasSpecies(form.defaultValues)}
+          onChange={changeValues}
+        />
       )}
       {result && <FishCandidates result={result} form={form} />}
-      <SpeciesField form={form} result={result} />
+      <SpeciesField
+        speciesId={values.speciesId}
+        customSpeciesName={values.customSpeciesName}
+        result={result}
+        error={errors.speciesId}
+        onChange={changeValues}
+      />
       <SizeFields form={form} photoUri={photoUri} />
-      <Section title={t('form.story')}>
-        <LureField form={form} />
-        <SpotField form={form} />
-        {!isTimeMissing && <TimeField form={form} />}
-      </Section>
       <AfterPaint>
+        <Section title={t('form.story')}>
+          <LureField
+            lure={values.lure}
+            tackleItemId={values.tackleItemId}
+            onChange={changeValues}
+          />
+          <SpotField selectedId={values.spotId} onChange={changeValues} />
+          {!isTimeMissing && timeField}
+        </Section>
         <ExtraFields form={form} />
         <ShareSection
           draft={form.previewCatch()}
           photoUri={photoUri}
           error={errors.sharedArea && t(`errors.${errors.sharedArea}`)}
-          onChange={form.changeValues}
+          onChange={changeValues}
         />
       </AfterPaint>
     </Screen>

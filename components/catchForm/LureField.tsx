@@ -1,10 +1,11 @@
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import type { CatchFormValues } from '../../domain/catchForm/formValues';
 import type { CatchLure } from '../../domain/catches';
 import { toCatchLure } from '../../domain/tackle';
-import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import type { ChangeValues } from '../../hooks/catches/useCatchForm';
 import { useLureName } from '../../hooks/tackle/useLureNames';
 import { useTackleItems } from '../../hooks/useRecords';
 import { ColoredLure } from '../lures/ColoredLure';
@@ -15,13 +16,20 @@ import { PickerField } from '../ui/PickerField';
 import { SearchField } from '../ui/SearchField';
 import { BaitChoices } from './BaitChoices';
 
-export function LureField({ form }: { form: CatchFormState }): ReactElement {
+interface LureFieldProps extends Pick<CatchFormValues, 'lure' | 'tackleItemId'> {
+  onChange: ChangeValues;
+}
+
+export const LureField = memo(function LureField({
+  lure,
+  tackleItemId,
+  onChange,
+}: LureFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const { records } = useTackleItems();
-  const lureName = useLureName(form.values);
+  const lureName = useLureName({ lure, tackleItemId });
   const [isPickerOpen, setIsPickerOpen] = useState(false);
   const [query, setQuery] = useState('');
-  const { lure, tackleItemId } = form.values;
   const typedName = query.trim();
   const matchingItems = records.filter(({ name, color }) =>
     `${name} ${color}`.toLowerCase().includes(typedName.toLowerCase()),
@@ -33,7 +41,7 @@ export function LureField({ form }: { form: CatchFormState }): ReactElement {
   }
 
   function selectLure(selectedLure: CatchLure | null, selectedItemId: string | null = null): void {
-    form.changeValues({ lure: selectedLure, tackleItemId: selectedItemId });
+    onChange({ lure: selectedLure, tackleItemId: selectedItemId });
     closePicker();
   }
 
@@ -110,4 +118,4 @@ export function LureField({ form }: { form: CatchFormState }): ReactElement {
       </ListSheet>
     </>
   );
-}
+});

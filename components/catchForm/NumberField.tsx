@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 
@@ -10,6 +10,8 @@ const MAX_TEXT_LENGTH = 12;
 /** Unlike the decimal pad, these keyboards have the space, slash and minus of "18 1/2" and "-1". */
 export const PUNCTUATED_KEYBOARD = Platform.OS === 'ios' ? 'numbers-and-punctuation' : 'phone-pad';
 
+const MemoizedTextField = memo(TextField);
+
 interface NumberFieldProps extends TextFieldProps {
   form: CatchFormState;
   name: 'length' | 'weight' | 'ounces' | 'waterTemp' | 'depth';
@@ -18,13 +20,18 @@ interface NumberFieldProps extends TextFieldProps {
 export function NumberField({ form, name, ...fieldProps }: NumberFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const error = form.errors[name];
+  const { changeValues } = form;
+  const changeText = useCallback(
+    (text: string) => changeValues({ [name]: text }),
+    [changeValues, name],
+  );
   return (
-    <TextField
+    <MemoizedTextField
       keyboardType="decimal-pad"
       maxLength={MAX_TEXT_LENGTH}
       value={form.values[name]}
       error={error && t(`errors.${error}`)}
-      onChangeText={(text) => form.changeValues({ [name]: text })}
+      onChangeText={changeText}
       {...fieldProps}
     />
   );

@@ -1,12 +1,12 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 
 import { spacing } from '../../constants/theme';
-import { hasSpecies } from '../../domain/catchForm/formValues';
+import type { CatchFormValues } from '../../domain/catchForm/formValues';
 import { suggestSpotId, toPhotoFields } from '../../domain/catchForm/prefill';
-import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import type { ChangeValues } from '../../hooks/catches/useCatchForm';
 import { usePhotoSources } from '../../hooks/catches/usePhotoSources';
 import { useStores } from '../../hooks/useStores';
 import { PhotoFrame } from '../catches/PhotoFrame';
@@ -15,29 +15,37 @@ import { Row } from '../ui/Layout';
 import { ListRow } from '../ui/ListRow';
 import { RowGroup } from '../ui/RowGroup';
 
-export function PhotoField({
-  form,
-  photoUri,
-}: {
-  form: CatchFormState;
+interface PhotoFieldProps {
   photoUri: string | null;
-}): ReactElement {
+  isEditing: boolean;
+  isCameraOffered: boolean;
+  onChange: ChangeValues;
+}
+
+export const PhotoField = memo(function PhotoField({
+  photoUri,
+  isEditing,
+  isCameraOffered,
+  onChange,
+}: PhotoFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const { pickPhoto } = usePhotoSources();
   const { spots } = useStores();
 
   /** The position in the form of a new catch is that of its previous photo. */
-  function replacePhoto(photoKey: string | null): void {
-    form.changeValues(form.isEditing ? { photoKey } : { photoKey, position: null });
+  function toPhotoChanges(photoKey: string | null): Partial<CatchFormValues> {
+    return isEditing ? { photoKey } : { photoKey, position: null };
   }
 
   async function choosePhoto(): Promise<void> {
     const photo = await pickPhoto();
     if (!photo) return;
-    if (form.isEditing || form.values.isTimeChosen) return replacePhoto(photo.photoKey);
-    const photoFields = toPhotoFields(photo);
-    const spotId = suggestSpotId({ ...form.values, ...photoFields }, spots.getState().records);
-    form.changeValues({ ...photoFields, spotId });
+    onChange((values) => {
+      if (isEditing || values.isTimeChosen) return toPhotoChanges(photo.photoKey);
+      const photoFields = toPhotoFields(photo);
+      const spotId = suggestSpotId({ ...values, ...photoFields }, spots.getState().records);
+      return { ...photoFields, spotId };
+    });
   }
 
   if (photoUri === null) {
@@ -49,7 +57,7 @@ export function PhotoField({
           subtitle={t('photo.addHint')}
           onPress={choosePhoto}
         />
-        {!form.isEditing && !hasSpecies(form.defaultValues) && (
+        {isCameraOffered && (
           <ListRow
             icon="camera-outline"
             title={t('photo.identify')}
@@ -64,11 +72,15 @@ export function PhotoField({
     <PhotoFrame source={{ uri: photoUri }} label={t('photo.label')}>
       <Row style={styles.actions}>
         <IconButton icon="image-edit-outline" label={t('photo.change')} onPress={choosePhoto} />
-        <IconButton icon="close" label={t('photo.remove')} onPress={() => replacePhoto(null)} />
+        <IconButton
+          icon="close"
+          label={t('photo.remove')}
+          onPress={() => onChange(toPhotoChanges(null))}
+        />
       </Row>
     </PhotoFrame>
   );
-}
+});
 
 const styles = StyleSheet.create({
   actions: { position: 'absolute', top: spacing.sm, right: spacing.sm },

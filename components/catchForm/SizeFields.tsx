@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { findSpecies } from '../../data/species';
@@ -30,6 +30,11 @@ export function SizeFields({
     lengthCm !== null &&
     lengthCm > 0 &&
     lengthCm <= species.maxLengthCm;
+  const { changeValues } = form;
+  const changeLength = useCallback(
+    (length: string) => changeValues({ length, ...toLengthFlags('measured') }),
+    [changeValues],
+  );
 
   return (
     <Section title={t('form.size')}>
@@ -40,14 +45,14 @@ export function SizeFields({
         suffix={getUnitSymbol('length', units)}
         keyboardType={units === 'imperial' ? PUNCTUATED_KEYBOARD : 'decimal-pad'}
         hint={isLengthEstimated ? t('form.lengthEstimated') : undefined}
-        onChangeText={(length) => form.changeValues({ length, ...toLengthFlags('measured') })}
+        onChangeText={changeLength}
       />
       {photoUri !== null && (
         <MeasureButton
           photoUri={photoUri}
           units={units}
           onMeasured={(measuredCm) =>
-            form.changeValues({
+            changeValues({
               length: formatMagnitude('length', measuredCm, units),
               ...toLengthFlags('estimated'),
             })

@@ -1,11 +1,12 @@
-import { useMemo, useState, type ReactElement } from 'react';
+import { memo, useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { hasSpecies, toLengthFlags } from '../../domain/catchForm/formValues';
 import { isEstimateObsolete } from '../../domain/catchForm/suggestions';
+import type { CatchFormError } from '../../domain/catchForm/validateCatchForm';
 import { listRecentSpecies, type SpeciesChoice } from '../../domain/log/speciesRecords';
 import type { FishIdentification } from '../../domain/recognition';
-import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import type { ChangeValues } from '../../hooks/catches/useCatchForm';
 import { useFormatters } from '../../hooks/useFormatters';
 import { useCatches } from '../../hooks/useRecords';
 import { SpeciesIllustration } from '../species/SpeciesIllustration';
@@ -16,22 +17,27 @@ import { PickerField } from '../ui/PickerField';
 
 const RECENT_SPECIES_COUNT = 5;
 
-interface SpeciesFieldProps {
-  form: CatchFormState;
+interface SpeciesFieldProps extends SpeciesChoice {
   result: FishIdentification | null;
+  error?: CatchFormError;
+  onChange: ChangeValues;
 }
 
-export function SpeciesField({ form, result }: SpeciesFieldProps): ReactElement {
+export const SpeciesField = memo(function SpeciesField({
+  result,
+  error,
+  onChange,
+  ...selection
+}: SpeciesFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const { formatSpeciesName } = useFormatters();
   const [isPickerOpen, setIsPickerOpen] = useState(false);
   // The picker sorts every species, so it mounts on first use. It then stays, to animate its closing.
   const [hasOpenedPicker, setHasOpenedPicker] = useState(false);
   if (isPickerOpen && !hasOpenedPicker) setHasOpenedPicker(true);
-  const { values, errors } = form;
 
   function selectSpecies({ speciesId, customSpeciesName }: SpeciesChoice): void {
-    form.changeValues({
+    onChange((values) => ({
       speciesId,
       customSpeciesName,
       aiConfidence: null,
@@ -39,34 +45,34 @@ export function SpeciesField({ form, result }: SpeciesFieldProps): ReactElement 
         length: '',
         ...toLengthFlags(null),
       }),
-    });
+    }));
   }
 
   return (
     <Column gap="sm">
       <PickerField
         label={t('form.species')}
-        value={hasSpecies(values) ? formatSpeciesName(values) : null}
+        value={hasSpecies(selection) ? formatSpeciesName(selection) : null}
         placeholder={t('form.chooseSpecies')}
         icon="fish"
         leading={
-          values.speciesId && <SpeciesIllustration speciesId={values.speciesId} width={64} />
+          selection.speciesId && <SpeciesIllustration speciesId={selection.speciesId} width={64} />
         }
-        error={errors.speciesId && t(`errors.${errors.speciesId}`)}
+        error={error && t(`errors.${error}`)}
         onPress={() => setIsPickerOpen(true)}
       />
-      {!hasSpecies(values) && <RecentSpecies onSelect={selectSpecies} />}
+      {!hasSpecies(selection) && <RecentSpecies onSelect={selectSpecies} />}
       {hasOpenedPicker && (
         <SpeciesPickerSheet
           isOpen={isPickerOpen}
-          selectedId={values.speciesId}
+          selectedId={selection.speciesId}
           onSelect={selectSpecies}
           onClose={() => setIsPickerOpen(false)}
         />
       )}
     </Column>
   );
-}
+});
 
 function RecentSpecies({
   onSelect,

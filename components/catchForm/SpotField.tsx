@@ -1,21 +1,29 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import type { ChangeValues } from '../../hooks/catches/useCatchForm';
 import { useSpots } from '../../hooks/useRecords';
 import { ListRow } from '../ui/ListRow';
 import { ListSheet } from '../ui/ListSheet';
 import { Notice } from '../ui/Notice';
 import { PickerField } from '../ui/PickerField';
 
-export function SpotField({ form }: { form: CatchFormState }): ReactElement {
+interface SpotFieldProps {
+  selectedId: string | null;
+  onChange: ChangeValues;
+}
+
+export const SpotField = memo(function SpotField({
+  selectedId,
+  onChange,
+}: SpotFieldProps): ReactElement {
   const { t } = useTranslation(['catches', 'common']);
   const { records, recordsById } = useSpots();
   const [isPickerOpen, setIsPickerOpen] = useState(false);
-  const spot = recordsById.get(form.values.spotId ?? '');
+  const spot = recordsById.get(selectedId ?? '');
 
   function selectSpot(spotId: string | null): void {
-    form.changeValues({ spotId });
+    onChange({ spotId });
     setIsPickerOpen(false);
   }
 
@@ -60,4 +68,4 @@ export function SpotField({ form }: { form: CatchFormState }): ReactElement {
       </ListSheet>
     </>
   );
-}
+});

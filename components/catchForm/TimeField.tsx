@@ -1,20 +1,30 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import type { CatchFormValues } from '../../domain/catchForm/formValues';
+import type { CatchFormError } from '../../domain/catchForm/validateCatchForm';
 import { getDayNumber, getUtcOffsetMinutes, moveToTimeZone } from '../../domain/time';
-import type { CatchFormState } from '../../hooks/catches/useCatchForm';
+import type { ChangeValues } from '../../hooks/catches/useCatchForm';
 import { useFormatters } from '../../hooks/useFormatters';
 import { useServices } from '../../hooks/useServices';
 import { PickerField } from '../ui/PickerField';
 
+interface TimeFieldProps extends Pick<CatchFormValues, 'caughtAt' | 'timeZone'> {
+  error?: CatchFormError;
+  onChange: ChangeValues;
+}
+
 /** Shows and edits the time as the clock read where the fish was caught. */
-export function TimeField({ form }: { form: CatchFormState }): ReactElement {
+export const TimeField = memo(function TimeField({
+  caughtAt,
+  timeZone,
+  error,
+  onChange,
+}: TimeFieldProps): ReactElement {
   const { t } = useTranslation('catches');
   const { DateTimePicker, locale } = useServices();
   const { formatDay, formatTime } = useFormatters();
   const [pickerDate, setPickerDate] = useState<Date | null>(null);
-  const { caughtAt, timeZone } = form.values;
-  const error = form.errors.caughtAt;
 
   function formatDateAndTime(time: number): string {
     const utcOffsetMinutes = getUtcOffsetMinutes(time, timeZone);
@@ -27,7 +37,7 @@ export function TimeField({ form }: { form: CatchFormState }): ReactElement {
 
   function confirmDate(date: Date): void {
     setPickerDate(null);
-    form.changeValues({
+    onChange({
       caughtAt: moveToTimeZone(date.getTime(), locale.getTimeZone(), timeZone),
       isTimeChosen: true,
     });
@@ -53,4 +63,4 @@ export function TimeField({ form }: { form: CatchFormState }): ReactElement {
       )}
     </>
   );
-}
+});

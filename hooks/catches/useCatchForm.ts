@@ -27,6 +27,10 @@ export interface CatchFormOptions extends CatchFormSource {
   onSaved(catchId: string): void;
 }
 
+export type ChangeValues = (
+  changes: Partial<CatchFormValues> | ((values: CatchFormValues) => Partial<CatchFormValues>),
+) => void;
+
 export interface CatchFormState {
   values: CatchFormValues;
   defaultValues: CatchFormValues;
@@ -37,8 +41,8 @@ export interface CatchFormState {
   hasSaveFailed: boolean;
   /** Returns the catch as it would be saved. */
   previewCatch(): Catch;
-  /** Applies the angler's changes and stores the draft. */
-  changeValues(changes: Partial<CatchFormValues>): void;
+  /** Applies the angler's changes and stores the draft. It is stable, for memoised fields. */
+  changeValues: ChangeValues;
   discardDraft(): void;
   submitForm(): void;
 }
@@ -96,6 +100,8 @@ export function useCatchForm(options: CatchFormOptions): CatchFormState {
   const formik = useFormik({
     initialValues: startValues,
     validate: validateValues,
+    // Formik validates asynchronously, which would render the form twice for each change.
+    validateOnChange: false,
     onSubmit: saveCatch,
   });
   const { setValues } = formik;
@@ -130,20 +136,33 @@ export function useCatchForm(options: CatchFormOptions): CatchFormState {
     onDraftChange?.(toCatch(formik.values));
   }, [onDraftChange, toCatch, formik.values]);
 
+  const changeValues = useCallback<ChangeValues>(
+    (changes) => {
+      // Unlike React, Formik calls an updater exactly once, so it may have a side effect.
+      void setValues((current) => {
+        const values = {
+          ...current,
+          ...(typeof changes === 'function' ? changes(current) : changes),
+        };
+        const changedNames = isEditing ? listChangedNames(values, defaultValues) : undefined;
+        drafts
+          .save({ id: draftId, values, changedNames, updatedAt: Date.now() })
+          .catch(reportError);
+        return values;
+      });
+    },
+    [setValues, isEditing, defaultValues, drafts, draftId],
+  );
+
   return {
     values: formik.values,
     defaultValues,
-    errors: formik.submitCount > 0 ? (formik.errors as CatchFormErrors) : {},
+    errors: formik.submitCount > 0 ? validateValues(formik.values) : {},
     isEditing,
     isDraftRestored: startValues === draftValues,
     hasSaveFailed,
     previewCatch: () => toCatch(formik.values),
-    changeValues(changes) {
-      void setValues((values) => ({ ...values, ...changes }));
-      const values = { ...formik.values, ...changes };
-      const changedNames = isEditing ? listChangedNames(values, defaultValues) : undefined;
-      drafts.save({ id: draftId, values, changedNames, updatedAt: Date.now() }).catch(reportError);
-    },
+    changeValues,
     discardDraft() {
       formik.resetForm({
         values: result?.mode === 'fish' ? applyResultToForm(defaultValues, result) : defaultValues,

@@ -47,6 +47,17 @@ test('an invalid weight is reported at its field, and the rest of the form stays
   expect(screen.getByLabelText('Notes')).toHaveDisplayValue('By the big rock');
 });
 
+test('correcting an invalid weight removes its error', async () => {
+  await renderApp(WALLEYE_FORM_URL);
+  await enterText('Weight', '-5');
+  await pressControl('Save catch');
+  await screen.findByText('Enter more than 0, or leave it empty.');
+
+  await enterText('Weight', '5');
+
+  expect(screen.queryByText(/Enter more than 0/)).toBeNull();
+});
+
 test('a refused save names the first invalid field', async () => {
   await renderApp('/catch/new');
   await enterText('Weight', '-5');
@@ -141,7 +152,7 @@ test('a gallery photo from another water replaces the last spot', async () => {
 
   await pressControl(/^Add a photo/);
 
-  expect(screen.getByRole('button', { name: /^Spot/ })).toHaveAccessibleName(/Choose/);
+  expect(await screen.findByRole('button', { name: /^Spot/ })).toHaveAccessibleName(/Choose/);
 });
 
 test('a common bait is chosen without typing', async () => {
