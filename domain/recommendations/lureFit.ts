@@ -78,8 +78,12 @@ export function suitsClarity(lureType: LureType, clarity: Clarity): boolean {
 }
 
 export function suitsCover(lureType: LureType, cover: Cover): boolean {
-  if (cover === 'weedy' || cover === 'wood') return lureType.isWeedless;
+  if (requiresWeedlessLure(cover)) return lureType.isWeedless;
   return lureType.conditions.includes(COVER_CONDITIONS[cover]);
+}
+
+export function requiresWeedlessLure(cover: Cover | null): boolean {
+  return cover === 'weedy' || cover === 'wood';
 }
 
 /** Returns the traits of the weather in context that lureType is made for, strongest first. */

@@ -7,6 +7,7 @@ import {
   calculateLureFit,
   findTargetSpecies,
   findWeatherTraits,
+  requiresWeedlessLure,
   suitsClarity,
   suitsCover,
   suitsWaterTemperature,
@@ -52,8 +53,10 @@ function rankLureTypes(context: LureContext): LureType[] {
   const { speciesList, clarity, cover } = context;
   const speciesLures = LURE_TYPES.filter((type) => findTargetSpecies(type, speciesList).length > 0);
   let candidates = filterUnlessEmpty(speciesLures, (type) => suitsWaterTemperature(type, context));
-  // No ice lure is weedless, so the cover filter would leave nothing to fish through a hole.
-  const iceLures = candidates.filter((type) => findWeatherTraits(type, context).includes('ice'));
+  // The cover filter would leave nothing to fish through a hole. No ice lure is weedless.
+  const iceLures = requiresWeedlessLure(cover)
+    ? []
+    : candidates.filter((type) => findWeatherTraits(type, context).includes('ice'));
   // Cover is applied before clarity, because any weedless lure can suit a clarity by its colour.
   if (cover) candidates = filterUnlessEmpty(candidates, (type) => suitsCover(type, cover));
   if (clarity) candidates = filterUnlessEmpty(candidates, (type) => suitsClarity(type, clarity));
