@@ -1,7 +1,7 @@
 import type { DecimalMark } from './decimalMark';
 import type { ImportColumn } from './detectLayout';
 import { FIELD_QUANTITIES, type ImportField } from './fields';
-import { findUnit } from './measurementUnits';
+import { findUnit, type FileQuantity, type FileUnit } from './measurementUnits';
 import { isPlaceholder } from './parseCells';
 import { parseMeasurement } from './parseMeasurement';
 import type { TableRow } from './readTable';
@@ -11,7 +11,11 @@ import type { ImportWarning, WarningCode } from './warnings';
 export type ColumnsByField = ReadonlyMap<ImportField | null, ImportColumn>;
 type Range = readonly [min: number, max: number];
 
-const OUNCE = findUnit('weight', 'oz');
+const FIXED_UNITS: Partial<Record<ImportField, { quantity: FileQuantity; unit: FileUnit | null }>> =
+  {
+    inches: { quantity: 'length', unit: findUnit('length', 'in') },
+    ounces: { quantity: 'weight', unit: findUnit('weight', 'oz') },
+  };
 
 /** Reads the cells of one row by field. A read returns null for an empty or invalid cell. */
 export interface CellReader {
@@ -67,8 +71,8 @@ export function createCellReader(
         : reader.addWarning('outOfRange', field);
     },
     readMeasurement(field, range) {
-      const quantity = field === 'ounces' ? 'weight' : FIELD_QUANTITIES[field];
-      const unit = field === 'ounces' ? OUNCE : (columnsByField.get(field)?.unit ?? null);
+      const quantity = FIXED_UNITS[field]?.quantity ?? FIELD_QUANTITIES[field];
+      const unit = FIXED_UNITS[field]?.unit ?? columnsByField.get(field)?.unit ?? null;
       const text = reader.getText(field);
       if (!quantity || text === '') return null;
 

@@ -2,7 +2,7 @@ import type { SpeciesChoice } from '../../log/speciesRecords';
 import type { UnitSystem } from '../../units';
 import { detectDecimalMark, type DecimalMark } from './decimalMark';
 import { detectFields, FIELD_QUANTITIES, matchHeader, type ImportField } from './fields';
-import { findDefaultUnit, type FileQuantity, type FileUnit } from './measurementUnits';
+import { findDefaultUnit, findUnit, type FileQuantity, type FileUnit } from './measurementUnits';
 import { isPlaceholder } from './parseCells';
 import { parseDate, splitDateTime, type DateOrder } from './parseDateTime';
 import { detectUnit } from './parseMeasurement';
@@ -60,7 +60,8 @@ export function detectLayout(
   choices: ImportChoices,
   defaultUnits: UnitSystem,
 ): ImportLayout {
-  const fields = Object.assign(detectFields(table.headers), choices.fields);
+  const samples = table.headers.map((_, index) => findSample(table, index));
+  const fields = Object.assign(detectFields(table.headers, samples), choices.fields);
   const evidence = fields.map((field, index) => collectUnitEvidence(table, index, field));
   const statedSystems = new Set(evidence.flatMap((item) => [...(item?.systems ?? [])]));
   if (fields.includes('ounces')) statedSystems.add('imperial');
@@ -77,9 +78,7 @@ export function detectLayout(
     return {
       index,
       header: toExcerpt(header),
-      sample: toExcerpt(
-        table.rows.find(({ cells }) => !isPlaceholder(cells[index] ?? ''))?.cells[index] ?? '',
-      ),
+      sample: samples[index] ?? '',
       field: fields[index] ?? null,
       unit: chosenUnit ?? unit,
       isUnitAmbiguous: isUnitAmbiguous && !chosenUnit,
@@ -102,6 +101,12 @@ export function detectLayout(
   };
 }
 
+function findSample({ rows }: Table, index: number): string {
+  return toExcerpt(
+    rows.find(({ cells }) => !isPlaceholder(cells[index] ?? ''))?.cells[index] ?? '',
+  );
+}
+
 function listValues({ rows }: Table, index: number): string[] {
   return [...new Set(rows.map(({ cells }) => cells[index] ?? ''))];
 }
@@ -117,9 +122,12 @@ function collectUnitEvidence(
 ): UnitEvidence | undefined {
   const quantity = field && FIELD_QUANTITIES[field];
   if (!quantity) return undefined;
-  const headerMatch = matchHeader(table.headers[index] ?? '');
+  const header = table.headers[index] ?? '';
+  const headerMatch = matchHeader(header);
   const headerUnit =
-    headerMatch && FIELD_QUANTITIES[headerMatch.field] === quantity ? headerMatch.unit : null;
+    headerMatch && FIELD_QUANTITIES[headerMatch.field] === quantity
+      ? headerMatch.unit
+      : findUnit(quantity, header);
 
   const evidence: UnitEvidence = {
     quantity,

@@ -4,9 +4,12 @@ import { findUnit, normalizeLabel, type FileQuantity, type FileUnit } from './me
 const HEADER_NAMES = {
   date: 'date catchdate datecaught dateofcatch caughtat caughton datetime dateandtime timestamp fecha',
   time: 'time catchtime timecaught timeofcatch tiempo hora',
+  meridiem: 'ampm amorpm',
   species:
     'species speciesname fish fishname fishspecies fishtype typeoffish commonname especie especies',
   length: 'length len fishlength totallength longitud',
+  // Only a column that follows the feet; see findFeetIndex.
+  inches: '',
   weight: 'weight wt fishweight peso',
   ounces: 'oz ozs ounces weightoz weightounces',
   quantity: 'quantity qty count fishcount numbercaught numberoffish nooffish offish cantidad',
@@ -58,7 +61,10 @@ const AMBIGUOUS_NAMES = ['timestamp', 'fish', 'color', 'colour', 'temperature'];
 
 const FIELDS_BY_NAME = new Map(
   IMPORT_FIELDS.flatMap((field) =>
-    HEADER_NAMES[field].split(' ').map((name) => [name, field] as const),
+    HEADER_NAMES[field]
+      .split(' ')
+      .filter(Boolean)
+      .map((name) => [name, field] as const),
   ),
 );
 
@@ -87,8 +93,23 @@ export function matchHeader(header: string): HeaderMatch | null {
   return field ? { field, unit: null } : null;
 }
 
-/** Returns the field of each header. Only notes can come from more than one column. */
-export function detectFields(headers: readonly string[]): (ImportField | null)[] {
+/** Returns the index of a header such as "Feet" or "Length (ft)" that inches follow, or -1. */
+function findFeetIndex(headers: readonly string[]): number {
+  const symbols = headers.map((header) => {
+    const match = matchHeader(header);
+    return (match?.field === 'length' ? match.unit : findUnit('length', header))?.symbol;
+  });
+  return symbols.findIndex((symbol, index) => symbol === 'ft' && symbols[index + 1] === 'in');
+}
+
+/**
+ * Returns the field of each header. samples has the first value of each column. Only notes can
+ * come from more than one column.
+ */
+export function detectFields(
+  headers: readonly string[],
+  samples: readonly string[],
+): (ImportField | null)[] {
   const labels = headers.map(normalizeLabel);
   const matches = headers.map(matchHeader);
   const isAmbiguous = (index: number): boolean => AMBIGUOUS_NAMES.includes(labels[index] ?? '');
@@ -96,8 +117,11 @@ export function detectFields(headers: readonly string[]): (ImportField | null)[]
     .filter((_, index) => !isAmbiguous(index))
     .map((match) => match?.field);
   const weightUnit = matches.find((match) => match?.field === 'weight')?.unit;
+  const feetIndex = findFeetIndex(headers);
 
   const fields = matches.map((match, index) => {
+    if (index === feetIndex) return 'length';
+    if (!match && ['am', 'pm'].includes(normalizeLabel(samples[index] ?? ''))) return 'meridiem';
     // In Spanish, longitude and length are both "Longitud". The longitude follows "Latitud".
     if (labels[index] === 'longitud' && labels[index - 1] === 'latitud') return 'lon';
     if (isAmbiguous(index) && unambiguousFields.includes(match?.field)) return null;
@@ -105,6 +129,7 @@ export function detectFields(headers: readonly string[]): (ImportField | null)[]
     if (match?.field === 'ounces' && weightUnit?.system === 'metric') return null;
     return match?.field ?? null;
   });
+  if (feetIndex >= 0 && fields.indexOf('length') === feetIndex) fields[feetIndex + 1] = 'inches';
   return fields.map((field, index) =>
     field === 'notes' || fields.indexOf(field) === index ? field : null,
   );

@@ -4,6 +4,8 @@ import { isValidTimeZone } from '../timeZones';
 export const DATE_ORDERS = ['monthFirst', 'dayFirst'] as const;
 export type DateOrder = (typeof DATE_ORDERS)[number];
 
+export type Meridiem = 'a' | 'p';
+
 export interface TimeOfDay {
   sinceMidnightMs: number;
   /** "UTC" or a fixed offset, if the text ends in one. */
@@ -80,13 +82,26 @@ function createDate(yearText: string, month: number, dayText: string): number | 
   return exists && year >= MIN_YEAR && yearText.length <= 4 ? date.getTime() : null;
 }
 
-/** Parses "19:05", "7:05:30 PM", "7 p. m.", "19h05", "1905" and "19:05-05:00". */
-export function parseTimeOfDay(text: string): TimeOfDay | null {
-  const [, hourText, minuteText, secondText = '0', meridiem, zoneText] =
-    TIME_PATTERN.exec(text) ?? [];
-  if (minuteText === undefined && meridiem === undefined) return null;
+/** Parses "AM", "p. m." and "P". */
+export function parseMeridiem(text: string): Meridiem | null {
+  if (!/^[ap]\.? ?m?\.?$/i.test(text)) return null;
+  return /^a/i.test(text) ? 'a' : 'p';
+}
 
+/**
+ * Parses "19:05", "7:05:30 PM", "7 p. m.", "19h05", "1905" and "19:05-05:00". defaultMeridiem
+ * applies to an hour from 1 to 12 if text has no meridiem.
+ */
+export function parseTimeOfDay(
+  text: string,
+  defaultMeridiem: Meridiem | null = null,
+): TimeOfDay | null {
+  const [, hourText, minuteText, secondText = '0', meridiemText, zoneText] =
+    TIME_PATTERN.exec(text) ?? [];
   const [hour = 0, minute = 0, second = 0] = [hourText, minuteText ?? '0', secondText].map(Number);
+  const meridiem = meridiemText ?? (hour >= 1 && hour <= 12 ? defaultMeridiem : null);
+  if (minuteText === undefined && meridiem === null) return null;
+
   if (hour > (meridiem ? 12 : 23) || minute > 59 || second > 59) return null;
   const timeZone = zoneText ? parseTimeZone(zoneText) : null;
   if (zoneText && !timeZone) return null;

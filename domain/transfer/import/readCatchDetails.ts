@@ -10,6 +10,7 @@ import {
   parseDirection,
   parseOption,
 } from './parseCells';
+import { readSplitMeasurement } from './readSplitMeasurement';
 
 /** A record fish can be this much heavier than an average one of its length. */
 const MAX_CONDITION_FACTOR = 2;
@@ -23,20 +24,20 @@ export function readSize(
   species: Species | null,
 ): Pick<Catch, 'lengthCm' | 'lengthSource' | 'weightKg'> {
   const { maxLengthCm, maxWeightKg } = CATCH_LIMITS;
-  const lengthCm = reader.readMeasurement('length', [0, maxLengthCm]) || null;
+  const lengthCm = readSplitMeasurement(reader, 'length', maxLengthCm) || null;
   const lengthSource = reader.readValue('lengthSource', (text) =>
     parseOption(text, LENGTH_SOURCES),
   );
-  const mainWeightKg = reader.readMeasurement('weight', [0, maxWeightKg]) ?? 0;
-  const ouncesKg = reader.readMeasurement('ounces', [0, maxWeightKg - mainWeightKg]);
-  const weightKg = mainWeightKg + (ouncesKg ?? 0) || null;
+  const weightKg = readSplitMeasurement(reader, 'weight', maxWeightKg) || null;
 
   // A size beyond the species' record is kept, but usually means that the unit is wrong.
-  if (species && (lengthCm ?? 0) > species.maxLengthCm) reader.addWarning('oversized', 'length');
+  if (species && (lengthCm ?? 0) > species.maxLengthCm)
+    reader.addWarning('oversized', reader.getText('length') ? 'length' : 'inches');
   const recordWeightKg = species
     ? MAX_CONDITION_FACTOR * estimateWeightKg(species, species.maxLengthCm)
     : MAX_UNLISTED_SPECIES_WEIGHT_KG;
-  if (mainWeightKg > recordWeightKg) reader.addWarning('oversized', 'weight');
+  if ((weightKg ?? 0) > recordWeightKg)
+    reader.addWarning('oversized', reader.getText('weight') ? 'weight' : 'ounces');
   return {
     lengthCm,
     lengthSource: lengthCm === null ? null : (lengthSource ?? 'measured'),

@@ -1,13 +1,15 @@
 import type { Catch } from '../../catches';
-import { fromWallClockTime } from '../../time';
+import { fromWallClockTime, HOUR_MS } from '../../time';
 import { UNKNOWN_TIME_OF_DAY_MS } from '../unknownTime';
 import type { CellReader } from './cellReader';
 import {
   parseDate,
+  parseMeridiem,
   parseTimeOfDay,
   parseTimeZone,
   splitDateTime,
   type DateOrder,
+  type Meridiem,
   type TimeOfDay,
 } from './parseDateTime';
 
@@ -33,7 +35,7 @@ export function readCatchTime(
   const date = parseDate(dateText, context.dateOrder ?? 'dayFirst');
   if (date === null) return reader.addWarning('dateUnreadable', 'date');
 
-  const timeOfDay = reader.readValue('time', parseTimeCell) ?? readTimeInDateCell(reader, timeText);
+  const timeOfDay = readTimeOfDay(reader, timeText);
   const statedTimeZone = timeOfDay && (timeOfDay.timeZone ?? (context.isUtc ? 'UTC' : null));
   // A time in UTC gives the instant, and says nothing about where the fish was caught.
   const timeZone =
@@ -49,13 +51,28 @@ export function readCatchTime(
     : { caughtAt, timeZone };
 }
 
-function parseTimeCell(text: string): TimeOfDay | null {
-  return TIME_RANGE_PATTERN.test(text) ? null : parseTimeOfDay(text);
+function readTimeOfDay(reader: CellReader, dateCellTimeText: string): TimeOfDay | null {
+  const meridiem = reader.readValue('meridiem', parseMeridiem);
+  const timeOfDay =
+    reader.readValue('time', (text) => parseTimeCell(text, meridiem)) ??
+    readTimeInDateCell(reader, dateCellTimeText, meridiem);
+  if (!timeOfDay || !meridiem) return timeOfDay;
+  const timeMeridiem = timeOfDay.sinceMidnightMs < 12 * HOUR_MS ? 'a' : 'p';
+  return timeMeridiem === meridiem ? timeOfDay : reader.addWarning('meridiemConflict', 'meridiem');
 }
 
-function readTimeInDateCell(reader: CellReader, timeText: string): TimeOfDay | null {
+function parseTimeCell(text: string, meridiem: Meridiem | null): TimeOfDay | null {
+  return TIME_RANGE_PATTERN.test(text) ? null : parseTimeOfDay(text, meridiem);
+}
+
+function readTimeInDateCell(
+  reader: CellReader,
+  timeText: string,
+  meridiem: Meridiem | null,
+): TimeOfDay | null {
   if (timeText === '') return null;
-  const timeOfDay = parseTimeOfDay(timeText) ?? reader.addWarning('timeUnreadable', 'date');
+  const timeOfDay =
+    parseTimeOfDay(timeText, meridiem) ?? reader.addWarning('timeUnreadable', 'date');
   // Spreadsheets and databases write a date with no time as midnight.
   return timeOfDay?.sinceMidnightMs === 0 && !timeOfDay.timeZone ? null : timeOfDay;
 }

@@ -12,12 +12,14 @@ const SKIP_CODES = [
 type CellCode =
   | 'unreadable'
   | 'ambiguousNumber'
+  | 'ambiguousSubunit'
   | 'outOfRange'
   | 'oversized'
   | 'truncated'
   | 'positionIncomplete'
   | 'speciesMissing'
   | 'timeUnreadable'
+  | 'meridiemConflict'
   | 'timeZoneUnknown';
 
 export type WarningCode = (typeof SKIP_CODES)[number] | CellCode;
