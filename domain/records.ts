@@ -1,7 +1,7 @@
 /** The userId of records made without an account. */
 export const GUEST_ID = 'guest';
 
-/** "local" is never uploaded: a guest's record, or an imported catch that can still be undone. */
+/** "local" is never uploaded: a guest's record, or an import or deletion that can be undone. */
 export type SyncState = 'local' | 'pending' | 'synced' | 'failed';
 export const SYNC_FAILURE_REASONS = ['photoRefused', 'recordRefused', 'postLimitReached'] as const;
 export type SyncFailureReason = (typeof SYNC_FAILURE_REASONS)[number];

@@ -2,6 +2,8 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 
+import { reportError } from '../services/reportError';
+import { queueLocalRecords } from '../services/storage/queueLocalRecords';
 import { createFirestoreRemote } from '../services/sync/createFirestoreRemote';
 import { startSync } from '../services/sync/startSync';
 import { invalidateOwnPosts } from './community/invalidateOwnPosts';
@@ -24,6 +26,8 @@ export function useSync(): void {
     const sync = startSync(network, { ...stores, uid, remote, mediaStore, photoFiles, storage });
     const subscription = AppState.addEventListener('change', (state) => {
       if (state === 'active') sync.requestRun();
+      // Timers stop in the background, which would leave the post of a deleted catch public.
+      if (state === 'background') queueLocalRecords(stores.tombstones).catch(reportError);
     });
     return () => {
       subscription.remove();

@@ -3,12 +3,12 @@ import { StyleSheet } from 'react-native';
 import { Snackbar } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { TOAST_ACTION_DURATION_MS } from '../../constants/config';
 import { colors, fonts, radii } from '../../constants/theme';
 import type { Toast } from '../../hooks/useToast';
 import { Text } from '../ui/Text';
 
 const MESSAGE_DURATION_MS = 3500;
-const ACTION_DURATION_MS = 8000;
 const HEADER_HEIGHT = 60;
 // The app has no Paper provider, which would load Paper's themes at start.
 const PAPER_THEME = {
@@ -22,7 +22,7 @@ export function ToastView({ toast, onDismiss }: { toast: Toast; onDismiss(): voi
     <Snackbar
       visible
       theme={PAPER_THEME}
-      duration={toast.action ? ACTION_DURATION_MS : MESSAGE_DURATION_MS}
+      duration={toast.action ? TOAST_ACTION_DURATION_MS : MESSAGE_DURATION_MS}
       action={toast.action && { ...toast.action, textColor: colors.primary }}
       wrapperStyle={[styles.wrapper, { top: insets.top + HEADER_HEIGHT }]}
       style={styles.toast}

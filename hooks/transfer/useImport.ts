@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { ImportChoices } from '../../domain/transfer/import/detectLayout';
 import type { Table } from '../../domain/transfer/import/readTable';
 import { reportError } from '../../services/reportError';
+import { queueLocalRecords } from '../../services/storage/queueLocalRecords';
 import {
   previewImport,
   readCsvDocument,
@@ -11,7 +12,6 @@ import {
 } from '../../services/transfer/previewImport';
 import type { ReportProgress } from '../../services/transfer/progress';
 import {
-  queueImportedCatches,
   readSavedRecords,
   saveImport,
   undoImport,
@@ -55,7 +55,7 @@ export function useImport(): ImportFlow {
   const undoTask = useTask<void>();
 
   // Closing the screen ends the chance to undo.
-  useEffect(() => () => void queueImportedCatches(log).catch(reportError), [log]);
+  useEffect(() => () => void queueLocalRecords(log.catches).catch(reportError), [log]);
 
   async function previewTable(
     table: Table,
@@ -96,7 +96,7 @@ export function useImport(): ImportFlow {
     await saveTask.run(async (reportProgress, signal) => {
       await reportProgress(0);
       const importedRecords = await saveImport(log, preview);
-      if (signal.aborted) await queueImportedCatches(log);
+      if (signal.aborted) await queueLocalRecords(log.catches);
       haptics.playSuccess();
       return importedRecords;
     });

@@ -14,12 +14,16 @@ export interface SyncedCollection<T extends SyncedRecord> {
   tombstones: RecordCollection<Tombstone>;
 }
 
+/**
+ * The tombstone is "local" until queueLocalRecords, because its upload deletes the server's photo,
+ * likes and comments, which an undo cannot restore.
+ */
 export async function deleteSyncedRecord<T extends SyncedRecord>(
   { kind, records, tombstones }: SyncedCollection<T>,
   record: T,
   time: number,
 ): Promise<void> {
-  await tombstones.save(createTombstone(kind, record, time));
+  await tombstones.save({ ...createTombstone(kind, record, time), syncState: 'local' });
   await records.remove(record.id);
 }
 

@@ -1,16 +1,19 @@
+import { TOAST_ACTION_DURATION_MS } from '../../constants/config';
 import type { SyncedRecord } from '../../domain/records';
-import { MINUTE_MS } from '../../domain/time';
+import { MINUTE_MS, SECOND_MS } from '../../domain/time';
 import type { NetworkMonitor } from '../deviceTypes';
 import { reportError } from '../reportError';
 import { startRetryingTask, type RetryingTask } from '../startRetryingTask';
+import { queueLocalRecords } from '../storage/queueLocalRecords';
 import type { RecordCollection } from '../storage/recordCollection';
-import { queueImportedCatches } from '../transfer/saveImport';
 import { downloadPhotos } from './downloadPhotos';
 import type { SyncContext } from './syncContext';
 import { syncRecords } from './syncRecords';
 import { listQueuedRecords, retryFailedRecords } from './uploadChanges';
 
 const POLL_INTERVAL_MS = 5 * MINUTE_MS;
+/** Longer than the undo of a deletion is offered, including the animation of its toast. */
+const DELETION_DELAY_MS = TOAST_ACTION_DURATION_MS + 2 * SECOND_MS;
 
 /** Syncs now, on each local change, on reconnection and periodically. */
 export function startSync(
@@ -37,14 +40,24 @@ export function startSync(
       if (listQueuedRecords(records).length > 0) recordTask.requestRun();
     }),
   );
+  let deletionTimer: ReturnType<typeof setTimeout> | undefined;
+  const queueDeletions = (): unknown => queueLocalRecords(context.tombstones).catch(reportError);
+  unsubscribers.push(
+    context.tombstones.subscribe(() => {
+      clearTimeout(deletionTimer);
+      deletionTimer = setTimeout(queueDeletions, DELETION_DELAY_MS);
+    }),
+  );
+
   for (const records of collections) retryFailedRecords(records).catch(reportError);
-  // The app may have been killed while an import could still be undone.
-  queueImportedCatches({ ownerId: context.uid, catches: context.catches }).catch(reportError);
+  // The app may have been killed while an import or a deletion could still be undone.
+  for (const records of collections) queueLocalRecords(records).catch(reportError);
 
   return {
     requestRun: recordTask.requestRun,
     stop() {
       clearInterval(pollTimer);
+      clearTimeout(deletionTimer);
       recordTask.stop();
       photoTask.stop();
       for (const unsubscribe of unsubscribers) unsubscribe();

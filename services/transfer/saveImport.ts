@@ -1,5 +1,5 @@
 import type { Catch } from '../../domain/catches';
-import { GUEST_ID, type Tombstone } from '../../domain/records';
+import type { Tombstone } from '../../domain/records';
 import type { ImportPlan, SavedRecords } from '../../domain/transfer/import/planImport';
 import { reportError } from '../reportError';
 import { reconcileTombstones } from '../storage/deleteSyncedRecord';
@@ -27,7 +27,7 @@ export async function readSavedRecords(log: LogCollections): Promise<SavedRecord
 /**
  * Saves the spots, then all catches in one write, and returns them. A failed call can be repeated.
  *
- * The catches are "local", which the sync does not upload, until queueImportedCatches. An undo
+ * The catches are "local", which the sync does not upload, until queueLocalRecords. An undo
  * therefore sends no deletion, which could reach a catch of the same id that the account holds.
  */
 export async function saveImport(
@@ -60,19 +60,6 @@ export async function undoImport(
   await saveAbsentRecords(log.tombstones, supersededTombstones);
   await reconcileCatches(log);
   await log.spots.transact(() => ({ removedIds: spots.map(({ id }) => id) }));
-}
-
-/** Queues an account's imported catches for upload, after which undoImport keeps them. */
-export async function queueImportedCatches({
-  ownerId,
-  catches,
-}: Pick<LogCollections, 'ownerId' | 'catches'>): Promise<void> {
-  if (ownerId === GUEST_ID) return;
-  await catches.transact((catchesById) => ({
-    savedRecords: [...catchesById.values()]
-      .filter(({ syncState }) => syncState === 'local')
-      .map((record) => ({ ...record, syncState: 'pending' })),
-  }));
 }
 
 function reconcileCatches({ catches, tombstones }: LogCollections): Promise<void> {

@@ -1,5 +1,6 @@
 import { createSampleRecords } from '../../dev/seed/createSampleRecords';
-import { queueImportedCatches, undoImport } from '../../services/transfer/saveImport';
+import { queueLocalRecords } from '../../services/storage/queueLocalRecords';
+import { undoImport } from '../../services/transfer/saveImport';
 import { buildCatchRecord } from '../support/buildCatchRecord';
 import { createPhone, importCsv, listRecords, previewCsv } from '../support/createPhone';
 
@@ -96,7 +97,7 @@ describe('saving', () => {
   test('catches imported by an account are pending once queued', async () => {
     const phone = createPhone({ account: { uid: 'ada', email: null } });
     await importCsv(phone, CATCH_AT_SPOT);
-    await queueImportedCatches(phone.log);
+    await queueLocalRecords(phone.log.catches);
     expect(listRecords(phone, 'catches')).toMatchObject([{ userId: 'ada', syncState: 'pending' }]);
   });
 

@@ -3,6 +3,7 @@ import { createMemoryPhotoFiles } from '../../../dev/fakes/createMemoryPhotoFile
 import { createMemoryStorage } from '../../../dev/fakes/createMemoryStorage';
 import { markEdited } from '../../../domain/records';
 import { deleteSyncedRecord } from '../../../services/storage/deleteSyncedRecord';
+import { queueLocalRecords } from '../../../services/storage/queueLocalRecords';
 import { createFirestoreRemote } from '../../../services/sync/createFirestoreRemote';
 import { syncRecords } from '../../../services/sync/syncRecords';
 import { createOwnerStores } from '../../../store/createStores';
@@ -42,13 +43,14 @@ export function createSyncDevice(project, initialOwnerId) {
     listRecords: (kind = 'catches') => device.stores[kind].getState().records,
     editRecord: (kind, id, changes, time) =>
       device.stores[kind].update(id, (record) => markEdited({ ...record, ...changes }, time)),
-    deleteRecord(kind, id, time) {
+    async deleteRecord(kind, id, time) {
       const { tombstones, [kind]: records } = device.stores;
-      return deleteSyncedRecord(
+      await deleteSyncedRecord(
         { kind, records, tombstones },
         records.getState().recordsById.get(id),
         time,
       );
+      await queueLocalRecords(tombstones);
     },
   };
   return device;

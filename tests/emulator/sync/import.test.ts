@@ -1,6 +1,7 @@
 import { createFakeNetwork } from '../../../dev/fakes/createFakeNetwork';
+import { queueLocalRecords } from '../../../services/storage/queueLocalRecords';
 import { startSync } from '../../../services/sync/startSync';
-import { queueImportedCatches, undoImport } from '../../../services/transfer/saveImport';
+import { undoImport } from '../../../services/transfer/saveImport';
 import { buildCatchRecord, CATCH_TIME } from '../../support/buildCatchRecord';
 import { importCsv } from '../../support/createPhone';
 import { createFirestoreProject } from '../createFirestoreProject';
@@ -29,7 +30,7 @@ async function syncAsAccount(device) {
 
 async function uploadImport(device) {
   await importExportedCsv(device);
-  await queueImportedCatches(device.stores);
+  await queueLocalRecords(device.stores.catches);
   await device.sync();
 }
 
