@@ -3,16 +3,7 @@ import { findUnit } from '../../domain/transfer/import/measurementUnits';
 import { hasTimeOfDay } from '../../domain/transfer/unknownTime';
 import { readCsvDocument } from '../../services/transfer/previewImport';
 import { previewCsv } from '../support/createPhone';
-
-/** Previews a file with one row, which holds a valid catch with cells added or replaced. */
-async function previewRow(cells, options) {
-  const row = { Date: '2026-05-02', Species: 'Walleye', ...cells };
-  const preview = await previewCsv(
-    `${Object.keys(row).join(';')}\n${Object.values(row).join(';')}`,
-    options,
-  );
-  return { ...preview, record: preview.catches[0] };
-}
+import { previewRow } from './previewRow';
 
 test('refuses a file over 20 MB without opening it', async () => {
   const document = { name: 'log.csv', byteCount: 20_000_001, openReader: vi.fn() };
@@ -190,70 +181,6 @@ describe('cells', () => {
       'Fecha,Especies,Latitud,Longitud,Longitud\n2 de may de 2026,Lucio,40.5,-3.5,70 cm',
     );
     expect(catches).toMatchObject([{ lon: -3.5, lengthCm: 70 }]);
-  });
-});
-
-describe('a size in two columns', () => {
-  test.each([
-    { lbs: '2', oz: '8' },
-    { Weight: '2', oz: '8' },
-    { lbs: '2.5', oz: '40' },
-    { lbs: '2.5', oz: '0' },
-    { lbs: '', oz: '40' },
-  ])('reads %o as 2.5 lb', async (cells) => {
-    expect(await previewRow(cells)).toMatchObject({
-      record: { weightKg: expect.closeTo(1.134, 3) },
-      warnings: [],
-    });
-  });
-
-  test.each([
-    { 'Length (ft)': '2', 'Length (in)': '6' },
-    { Feet: '2', Inches: '6' },
-    { ft: '2.5', in: '30' },
-    { 'Length (cm)': '76.2', Feet: '2', Inches: '6' },
-    { 'Depth (ft)': '2', Inches: '30' },
-  ])('reads %o as 30 in', async (cells) => {
-    expect(await previewRow(cells)).toMatchObject({
-      record: { lengthCm: expect.closeTo(76.2) },
-      warnings: [],
-    });
-  });
-
-  test.each([
-    { lbs: '2.5', oz: '8' },
-    { lbs: '2', oz: '40' },
-    { Feet: '2', Inches: '30' },
-  ])('reports %o as ambiguous', async (cells) => {
-    expect(await previewRow(cells)).toMatchObject({
-      record: { lengthCm: null, weightKg: null },
-      warnings: [{ code: 'ambiguousSubunit' }],
-    });
-  });
-
-  test('does not take the ounces beside unreadable pounds as the weight', async () => {
-    expect((await previewRow({ lbs: 'two', oz: '8' })).record.weightKg).toBeNull();
-  });
-});
-
-describe('an AM/PM column', () => {
-  test.each([
-    [{ Time: '6:05', 'AM/PM': 'PM' }, '18:05'],
-    [{ Time: '12:05', 'AM/PM': 'a.m.' }, '00:05'],
-    [{ Time: '18:05', 'AM/PM': 'PM' }, '18:05'],
-    [{ Time: '6', Period: 'pm' }, '18:00'],
-    [{ Date: '2026-05-02 6:05', 'AM/PM': 'P' }, '18:05'],
-  ])('reads %o as %s', async (cells, expectedTime) => {
-    expect(await previewRow(cells)).toMatchObject({
-      record: { caughtAt: Date.parse(`2026-05-02T${expectedTime}Z`) },
-      warnings: [],
-    });
-  });
-
-  test.each(['18:05', '6:05 PM'])('reports AM beside %s and keeps only the day', async (time) => {
-    const { record, warnings } = await previewRow({ Time: time, 'AM/PM': 'AM' });
-    expect(warnings).toMatchObject([{ code: 'meridiemConflict', value: 'AM' }]);
-    expect(hasTimeOfDay(record)).toBe(false);
   });
 });
 
