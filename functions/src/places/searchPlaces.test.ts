@@ -31,6 +31,22 @@ test.each([
   expect(searchLabels(query, MINNEAPOLIS)[0]).toBe(expected);
 });
 
+test.each([
+  ['london england', 'London, England'],
+  ['perth scotland', 'Perth, Scotland'],
+  ['cardiff uk', 'Cardiff, Wales'],
+])('"%s" finds the British town %s first', (query, expected) => {
+  expect(searchLabels(query)[0]).toBe(expected);
+});
+
+test('a large lake named without one of its words precedes small lakes of that exact name', () => {
+  expect(searchLabels('lake lanier')[0]).toBe('Lake Sidney Lanier, Forsyth County, Georgia');
+});
+
+test('a town precedes a large lake that has its one-word name as a part', () => {
+  expect(searchLabels('bend')[0]).toBe('Bend, Oregon');
+});
+
 test('a result has the position of its place', () => {
   expect(searchPlaces(index, 'lake minnetonka', null)[0]).toMatchObject({
     kind: 'lake',

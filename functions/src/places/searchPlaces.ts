@@ -10,6 +10,8 @@ const MAX_WORD_COUNT = 10;
 
 // A score is the place's prominence (about 3 to 7), plus the name bonuses, minus a distance penalty.
 const COMPLETE_NAME_BONUS = 3;
+/** The minimum name bonus for two or more whole words, as "lake lanier" in Lake Sidney Lanier. */
+const WHOLE_WORDS_BONUS = 1.5;
 const IDENTICAL_NAME_BONUS = 0.3;
 const PENALTY_PER_TENFOLD_DISTANCE = 2.1;
 const NEARBY_DISTANCE_KM = 15;
@@ -61,6 +63,7 @@ function findBestMatches(
   if (!isMatchingArea.includes(true)) return [];
 
   const matchesName = createMatcher(nameWords);
+  const wholeWordsBonus = nameWords.length > 1 ? WHOLE_WORDS_BONUS : 0;
   const queryText = createSearchText(addSynonyms(nameWords));
   const calculatePenalty = origin && createDistancePenalty(table, origin);
   let matches: Match[] = [];
@@ -70,12 +73,18 @@ function findBestMatches(
     if (!isMatchingArea[table.areaIndexes[row]!]) continue;
 
     const completeness = Math.min(letterCount / Math.max(letterCounts[row]!, 1), 1);
-    let score = table.prominences[row]! + COMPLETE_NAME_BONUS * completeness ** 2;
+    const nameBonus = COMPLETE_NAME_BONUS * completeness ** 2;
+    const wholeWordsIncrease = Math.max(wholeWordsBonus - nameBonus, 0);
+    let score = table.prominences[row]! + nameBonus;
     if (calculatePenalty) score -= calculatePenalty(row);
     // Most rows fail this comparison, which costs far less than matching the text.
-    if (score + IDENTICAL_NAME_BONUS <= minScore || !matchesName(nameTexts[row]!)) continue;
+    if (score + wholeWordsIncrease + IDENTICAL_NAME_BONUS <= minScore) continue;
+    const nameText = nameTexts[row]!;
+    if (!matchesName(nameText)) continue;
 
-    if (nameTexts[row] === queryText) score += IDENTICAL_NAME_BONUS;
+    if (nameWords.every((word) => `${nameText} `.includes(` ${word} `)))
+      score += wholeWordsIncrease;
+    if (nameText === queryText) score += IDENTICAL_NAME_BONUS;
     if (score <= minScore) continue;
 
     matches = [...matches, { row, score }].sort(compareMatches).slice(0, MAX_RESULT_COUNT);
