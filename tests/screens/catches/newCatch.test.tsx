@@ -121,3 +121,17 @@ describe('with saved spots', () => {
     expect(await saveCatch(services)).toMatchObject(DISTANT_POSITION);
   });
 });
+
+test('typing a length does not render the other fields again', async () => {
+  await renderApp(WALLEYE_FORM_URL, createTestServices({ position: null }));
+  await screen.findByLabelText(/^Lure/);
+  const labels = [/^Species/, /^Weight/, /^Lure/, /^Spot/, /^Time/];
+  const initialProps = labels.map((label) => screen.getByLabelText(label).props);
+
+  await enterText('Length', '19');
+
+  const renderedLabels = labels.filter(
+    (label, index) => screen.getByLabelText(label).props !== initialProps[index],
+  );
+  expect(renderedLabels).toEqual([]);
+});
