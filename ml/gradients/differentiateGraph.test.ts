@@ -87,11 +87,6 @@ test.each([
       createNode('Mul', ['gate', 'input'], 'output'),
     ],
   },
-  {
-    graphName: 'a concatenation',
-    shapes: { other: [1, 2, 2, 3] },
-    nodes: [createNode('Concat', ['input', 'other'], 'output', { axis: 1 })],
-  },
 ])('the gradients of $graphName equal finite differences', async ({ shapes, nodes }) => {
   const inputs = {};
   for (const [name, shape] of Object.entries({ input: [1, 4, 2, 3], ...shapes })) {

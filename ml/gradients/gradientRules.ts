@@ -21,7 +21,6 @@ type GradientRule = (request: GradientRequest) => onnx.INodeProto[];
 /** For each ONNX operator, returns the nodes that propagate a gradient to one of its inputs. */
 export const GRADIENT_RULES: Record<string, GradientRule> = {
   Add: ({ gradient, result }) => [createNode('Identity', [gradient], result)],
-  Concat: differentiateConcatenation,
   Conv: (request) =>
     [differentiateInput, differentiateKernel, differentiateBias][request.inputIndex]!(request),
   DepthToSpace: ({ node, gradient, result }) => [
@@ -47,29 +46,6 @@ export const GRADIENT_RULES: Record<string, GradientRule> = {
     createNode('Sub', [`${result}.linear`, `${result}.quadratic`], result),
   ],
 };
-
-/** Selects the channels of one input of a concatenation along axis 1. */
-function differentiateConcatenation({
-  node,
-  inputIndex,
-  gradient,
-  result,
-}: GradientRequest): onnx.INodeProto[] {
-  const inputs = node.input!;
-  const counts = inputs.map((_, index) => `${result}.channelCount${index}`);
-  return [
-    ...inputs.map((name, index) =>
-      createNode('Shape', [name], counts[index]!, { start: 1, end: 2 }),
-    ),
-    createNode('Concat', counts, `${result}.channelCounts`, { axis: 0 }),
-    {
-      ...createNode('Split', [gradient, `${result}.channelCounts`], result, { axis: 1 }),
-      output: inputs.map((_, index) =>
-        index === inputIndex ? result : `${result}.unused${index}`,
-      ),
-    },
-  ];
-}
 
 /** The convolution must either keep or halve the size of its input. */
 function differentiateInput(request: GradientRequest): onnx.INodeProto[] {
