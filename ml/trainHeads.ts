@@ -1,9 +1,9 @@
 // Usage: npm run model:train -- [--encoder compact|full] PHOTO_DIRECTORY...
 import { writeFile } from 'node:fs/promises';
 
-import { getHeadPath, type Heads } from '../functions/src/recognition/model';
+import { getHeadPath, readHead, type Heads } from '../functions/src/recognition/model';
 import { trainAdapters } from './adapters/trainAdapters';
-import { EMPTY_ADAPTERS, loadTrainingSet } from './examples/loadTrainingSet';
+import { loadTrainingSet } from './examples/loadTrainingSet';
 import { parseModelArguments } from './parseModelArguments';
 import { runCommand } from './runCommand';
 import { writeSegmenter } from './segmentation/writeSegmenter';
@@ -12,7 +12,11 @@ import { fitHeads } from './training/fitHeads';
 runCommand(async () => {
   const { encoderName, modelDirectory, positionals: photoDirectories } = parseModelArguments();
   console.log(`Wrote ${await writeSegmenter(photoDirectories, modelDirectory)}`);
-  const adapters = encoderName === 'full' ? await trainAdapters(photoDirectories) : EMPTY_ADAPTERS;
+  // The adapters of the compact encoder are distilled with it.
+  const adapters =
+    encoderName === 'full'
+      ? await trainAdapters(photoDirectories)
+      : await readHead(modelDirectory, 'adapters');
   const trainingSet = await loadTrainingSet(photoDirectories, encoderName, adapters);
   console.log(
     `Encoded ${trainingSet.fish.length} fish and ${trainingSet.lure.length} lure examples`,

@@ -5,7 +5,8 @@ import type { EncodedExample } from '../examples/example';
 import { addConvolution, addInput, type Network } from '../gradients/layers';
 import { createTargets } from '../training/createTargets';
 import { createDesignMatrix } from '../training/designMatrix';
-import { concatenateRows, solveRidge } from '../training/solveRidge';
+import { concatenateRows } from '../training/matrices';
+import { solveRidge } from '../training/solveRidge';
 
 const PENALTY = 3;
 /** Converts the ridge scores, which are from about 0 to 1, to logits. */

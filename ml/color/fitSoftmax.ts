@@ -1,5 +1,5 @@
 import { createRandom } from '../synthesis/createRandom';
-import { sumProducts } from '../training/solveRidge';
+import { sumProducts } from '../training/matrices';
 
 const EPOCH_COUNT = 30;
 const INITIAL_LEARNING_RATE = 0.2;

@@ -70,7 +70,7 @@ def render_saliency(subject: Region, transform: numpy.ndarray, size: Size) -> Te
         along * LENGTH_IN_DEVIATIONS / subject["length"],
         across * BREADTH_IN_DEVIATIONS / subject["breadth"],
     )
-    return torch.from_numpy(-(distances**2) / 2).float().softmax(0)
+    return torch.from_numpy(-(distances**2) / 2).float().softmax(0).view(rows.shape)
 
 
 def create_rotation(angle: float) -> numpy.ndarray:

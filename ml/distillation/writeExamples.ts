@@ -1,11 +1,16 @@
-import { writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 
 import { IDENTIFICATION_MODES } from '../../domain/recognition';
+import { createEncoder } from '../../functions/src/recognition/encoder';
+import { renderFishCrop } from '../../functions/src/recognition/fish/extractFishFeatures';
+import { decodeImage } from '../../functions/src/recognition/image';
 import { NO_SUBJECT_LABEL, OTHER_FISH_LABEL } from '../../functions/src/recognition/labels';
+import { readHead } from '../../functions/src/recognition/model';
 import type { EncodedExample } from '../examples/example';
 import { NEGATIVES_SOURCE, type TrainingSet } from '../examples/loadTrainingSet';
 import { groupBy } from '../groupBy';
+import { MODEL_DIRECTORIES } from '../modelDirectories';
 
 const MODE_SHARES = { fish: 0.82, lure: 0.18 };
 const ILLUSTRATION_WEIGHT = 0.4;
@@ -22,12 +27,10 @@ export async function writeExamples(
   workDirectory: string,
 ): Promise<void> {
   const examples = IDENTIFICATION_MODES.flatMap((mode) =>
-    assignWeights(
-      trainingSet[mode].filter(
-        ({ split, source }) => split === 'train' && source !== NEGATIVES_SOURCE,
-      ),
-      MODE_SHARES[mode],
-    ).map((example) => ({ ...example, mode })),
+    assignWeights(trainingSet[mode].filter(isDistilled), MODE_SHARES[mode]).map((example) => ({
+      ...example,
+      mode,
+    })),
   );
   const entries = examples.map(({ path, mode, label, region, weight }) => ({
     path,
@@ -41,6 +44,24 @@ export async function writeExamples(
     join(workDirectory, 'embeddings.f32'),
     examples.map(({ embedding }) => embedding),
   );
+  await writeFile(
+    join(workDirectory, 'fish-crop-embeddings.f32'),
+    encodeFishCrops(trainingSet.fish.filter(isDistilled)),
+  );
+}
+
+function isDistilled({ split, source }: EncodedExample): boolean {
+  return split === 'train' && source !== NEGATIVES_SOURCE;
+}
+
+/** Yields the embedding of each example's crop, from the full encoder with its fish adapter. */
+async function* encodeFishCrops(examples: EncodedExample[]): AsyncGenerator<Float32Array> {
+  const adapters = await readHead(MODEL_DIRECTORIES.full, 'adapters');
+  const encoder = createEncoder(MODEL_DIRECTORIES.full, adapters.fish);
+  for (const { path, region } of examples) {
+    const crop = await renderFishCrop(await decodeImage(await readFile(path)), region);
+    yield (await encoder.encode(crop)).embedding;
+  }
 }
 
 function assignWeights(

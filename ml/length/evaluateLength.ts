@@ -4,7 +4,10 @@ import { join, resolve } from 'node:path';
 import { findSpecies } from '../../data/species';
 import { classifyEmbedding } from '../../functions/src/recognition/classifier';
 import { isCandidateLabel } from '../../functions/src/recognition/labels';
-import { estimateLength } from '../../functions/src/recognition/length/estimateLength';
+import {
+  createLengthEmbedding,
+  estimateLength,
+} from '../../functions/src/recognition/length/estimateLength';
 import { readHead } from '../../functions/src/recognition/model';
 import { createFishFeatureReader } from '../featureReaders';
 import { readLabelTable } from '../photos/readLabelTable';
@@ -54,14 +57,14 @@ export async function evaluateLength(
   ): Promise<LengthMetrics> {
     const outcomes: LengthOutcome[] = [];
     for (const { path, label, lengthCm } of photos) {
-      const { embedding } = await readFeatures(path);
-      const candidate = classifyEmbedding(speciesHead, embedding).find(({ id }) =>
+      const features = await readFeatures(path);
+      const candidate = classifyEmbedding(speciesHead, features.embedding).find(({ id }) =>
         isCandidateLabel(id),
       )!;
       const speciesId = speciesSource === 'label' ? label : candidate.id;
       outcomes.push({
         expectedCm: lengthCm,
-        estimate: estimateLength(lengthHead, embedding, speciesId)!,
+        estimate: estimateLength(lengthHead, createLengthEmbedding(features), speciesId)!,
         baselineCm: findMedianLength(trainPhotos, speciesId),
       });
     }

@@ -1,8 +1,9 @@
 import {
   convertToSizeScore,
+  createLengthEmbedding,
   type LengthHead,
 } from '../../functions/src/recognition/length/estimateLength';
-import type { EncodedExample } from '../examples/example';
+import type { FishExample } from '../examples/example';
 import { createDesignMatrix, fitLinearHead } from '../training/designMatrix';
 import { predictOutOfFold } from '../training/predictOutOfFold';
 import { attachLengthLabels } from './lengthLabels';
@@ -12,11 +13,11 @@ const PENALTY = 0.4;
 const RANGE_COVERAGE = 0.8;
 
 /** Fits the train split only, which leaves the validation split held out for evaluateLength. */
-export async function trainLengthHead(fishExamples: EncodedExample[]): Promise<LengthHead> {
+export async function trainLengthHead(fishExamples: FishExample[]): Promise<LengthHead> {
   const examples = attachLengthLabels(fishExamples).filter(({ split }) => split === 'train');
   if (examples.length === 0) throw new Error('ml/length/labels.csv lists none of the train photos');
 
-  const matrix = createDesignMatrix(examples.map(({ embedding }) => embedding));
+  const matrix = createDesignMatrix(examples.map(createLengthEmbedding));
   const scores = examples.map(({ lengthCm, species }) => convertToSizeScore(lengthCm, species));
   const problem = {
     targets: scores.map((score) => [score]),

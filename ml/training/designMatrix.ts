@@ -5,7 +5,8 @@ import {
   type LinearHead,
   type Standardization,
 } from '../../functions/src/recognition/linearHead';
-import { concatenateRows, solveRidge, type RidgeProblem } from './solveRidge';
+import { concatenateRows } from './matrices';
+import { solveRidge, type RidgeProblem } from './solveRidge';
 
 /** Fraction of the mean deviation added to each, so that a nearly constant feature stays small. */
 const DEVIATION_FLOOR = 0.01;

@@ -7,8 +7,11 @@ import { getProductKey } from '../photos/readPhotos';
 import { buildProductIndex } from './buildProductIndex';
 import { trainClassifier } from './trainClassifier';
 
-/** At 0.9 the compact model would answer "Not sure" for most lures. */
-const MIN_LURE_PRECISION: Record<EncoderName, number> = { full: 0.9, compact: 0.84 };
+/** At the precision of the full model, the compact one would answer "Not sure" for most photos. */
+const MIN_PRECISIONS: Record<EncoderName, Record<keyof TrainingSet, number>> = {
+  full: { fish: 0.95, lure: 0.9 },
+  compact: { fish: 0.94, lure: 0.84 },
+};
 
 export async function fitHeads(
   { fish, lure }: TrainingSet,
@@ -16,15 +19,13 @@ export async function fitHeads(
 ): Promise<Omit<Heads, 'adapters'>> {
   return {
     species: await trainClassifier(fish, {
-      penalty: 0.5,
-      balanceExponent: 0.55,
-      minPrecision: 0.94,
+      sourceExponent: 0.55,
+      minPrecision: MIN_PRECISIONS[encoderName].fish,
       getGroupKey: ({ source }) => source,
     }),
     lures: await trainClassifier(lure, {
-      penalty: 0.6,
-      balanceExponent: 0.25,
-      minPrecision: MIN_LURE_PRECISION[encoderName],
+      sourceExponent: 0.25,
+      minPrecision: MIN_PRECISIONS[encoderName].lure,
       getGroupKey: (example) => (example.model ? getProductKey(example) : example.source),
     }),
     products: await buildProductIndex(lure),

@@ -1,5 +1,6 @@
 import { getRow, type DesignMatrix } from './designMatrix';
-import { solveRidge, sumProducts, type RidgeProblem } from './solveRidge';
+import { sumProducts } from './matrices';
+import { solveRidge, type RidgeProblem } from './solveRidge';
 
 const FOLD_COUNT = 5;
 

@@ -1,9 +1,8 @@
 import type { Example } from '../examples/example';
 import { groupBy } from '../groupBy';
 
-const ORIGIN_WEIGHTS = { photo: 1, scene: 0.5, illustration: 0.3, drawing: 0 };
-/** Drawings must be memorised. Their weight is set last, so that it does not alter the others. */
-const DRAWING_WEIGHT = 10;
+/** Drawings must be memorised. */
+const ORIGIN_WEIGHTS = { photo: 1, scene: 0.5, illustration: 0.3, drawing: 16 };
 
 /** Photos of one label from one source resemble each other, so each of n weighs n^−exponent. */
 export function weighBySource(examples: Example[], exponent: number): number[] {
@@ -24,7 +23,5 @@ export function balanceLabels(examples: Example[], weights: number[], exponent: 
     ({ label }, index) => weights[index]! / Math.max(totals.get(label)!, 1) ** exponent,
   );
   const total = balanced.reduce((sum, weight) => sum + weight, 0);
-  return balanced.map((weight, index) =>
-    examples[index]!.origin === 'drawing' ? DRAWING_WEIGHT : (weight * examples.length) / total,
-  );
+  return balanced.map((weight) => (weight * examples.length) / total);
 }

@@ -11,7 +11,7 @@ import { classifyColor } from './color/classifyColor';
 import { extractFishFeatures, refineEmbedding } from './fish/extractFishFeatures';
 import type { RgbImage } from './image';
 import { isCandidateLabel, NO_SUBJECT_LABEL } from './labels';
-import { estimateLength } from './length/estimateLength';
+import { createLengthEmbedding, estimateLength } from './length/estimateLength';
 import { extractLureFeatures } from './lure/extractLureFeatures';
 import { LURE_FAMILIES } from './lure/lureFamilies';
 import { measureSharpness } from './measureSharpness';
@@ -38,7 +38,9 @@ async function identifyFish(model: Model, image: RgbImage): Promise<FishIdentifi
   const ranking = classifyEmbedding(model.species, embedding);
   const candidates = selectCandidates(ranking);
   const issue = findIssue(wholeView, ranking);
-  const length = issue ? null : estimateLength(model.length, features.embedding, candidates[0]!.id);
+  const length = issue
+    ? null
+    : estimateLength(model.length, createLengthEmbedding(features), candidates[0]!.id);
   return { mode: 'fish', candidates, issue, length };
 }
 

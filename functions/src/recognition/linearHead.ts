@@ -1,5 +1,5 @@
 /** The constant feature that gives each output an intercept. */
-const INTERCEPT_FEATURE = 0.3;
+export const INTERCEPT_FEATURE = 0.3;
 const MAX_INT8 = 127;
 
 /** Per-feature statistics of the embeddings on which a head was trained. */

@@ -9,8 +9,9 @@ const GRAY = 128;
 const LONG_VIEW_FACTOR = 1.15;
 
 export interface FishFeatures {
-  /** Mean of the encoder's embeddings of the whole photo and of the fish. */
+  /** Mean of `wholeEmbedding` and the embedding of the fish, which counts twice. */
   embedding: Float32Array;
+  wholeEmbedding: Float32Array;
   region: SubjectRegion;
 }
 
@@ -23,7 +24,11 @@ export async function extractFishFeatures(
   const whole = await encoder.encode(wholeView);
   const region = locateFish(whole.saliency, image);
   const subject = await fishEncoder.encode(await renderFishCrop(image, region));
-  return { embedding: averageVectors([whole.embedding, subject.embedding]), region };
+  return {
+    embedding: combineEmbeddings(whole.embedding, subject.embedding),
+    wholeEmbedding: whole.embedding,
+    region,
+  };
 }
 
 /**
@@ -33,7 +38,7 @@ export async function extractFishFeatures(
 export async function refineEmbedding(
   { fishEncoder }: Networks,
   image: RgbImage,
-  { embedding, region }: FishFeatures,
+  { embedding, wholeEmbedding, region }: FishFeatures,
 ): Promise<Float32Array> {
   const mirrored = await renderFishCrop(image, {
     ...region,
@@ -42,7 +47,12 @@ export async function refineEmbedding(
   const third = await fishEncoder.encode(
     await transformImage(mirrored, (pipeline) => pipeline.flop()),
   );
-  return averageVectors([embedding, embedding, third.embedding]);
+  return averageVectors([embedding, combineEmbeddings(wholeEmbedding, third.embedding)]);
+}
+
+/** The whole photo has the same share in training and at identification. */
+function combineEmbeddings(whole: Float32Array, subject: Float32Array): Float32Array {
+  return averageVectors([whole, subject, subject]);
 }
 
 export function renderFishCrop(image: RgbImage, region: SubjectRegion): Promise<RgbImage> {

@@ -1,7 +1,8 @@
 import { findSpecies } from '../../../../data/species';
 import type { LengthEstimate } from '../../../../domain/recognition';
 import type { Species } from '../../../../domain/species';
-import { applyLinearHead, type LinearHead } from '../linearHead';
+import type { FishFeatures } from '../fish/extractFishFeatures';
+import { applyLinearHead, averageVectors, type LinearHead } from '../linearHead';
 
 const MIN_LENGTH_CM = 4;
 
@@ -12,6 +13,11 @@ const TROPHY_LENGTH_EXPONENT = 0.7;
 export interface LengthHead extends LinearHead {
   /** Quantiles of the cross-validated error of the score. */
   rangeOffsets: [lower: number, upper: number];
+}
+
+/** Gives more weight to the whole photo, where hands and gear show the scale. */
+export function createLengthEmbedding({ embedding, wholeEmbedding }: FishFeatures): Float32Array {
+  return averageVectors([embedding, wholeEmbedding]);
 }
 
 /** Returns the total length of the fish in `embedding`, or null for an unknown `speciesId`. */
