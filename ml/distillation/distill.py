@@ -24,7 +24,7 @@ def distill_encoder(work_directory: Path) -> None:
     load_keras_weights(student, work_directory / "initial-weights.json")
     # The published statistics are quantised to 8 bits, which rounds small variances to 0.
     sample = (batch.images for batch in itertools.islice(batches, 12))
-    torch.optim.swa_utils.update_bn(sample, student)
+    torch.optim.swa_utils.update_bn(sample, torch.nn.Sequential(student.stem, student.body))
 
     targets = read_targets(examples, work_directory / "embeddings.f32")
     train_student(student, batches, targets, SCHEDULE, work_directory / "checkpoint.pt")
