@@ -91,7 +91,7 @@ test('offline with no cache, there are labelled picks and no weather figures', a
   await openToday({ isOnline: false });
 
   expect(await screen.findByText('Picks from season and time')).toBeVisible();
-  expect(screen.getAllByLabelText(/See why$/)).toHaveLength(5);
+  await waitFor(() => expect(screen.getAllByLabelText(/See why$/)).toHaveLength(5));
   expect(screen.queryAllByText(WEATHER_FIGURE_PATTERN)).toEqual([]);
 });
 
