@@ -44,6 +44,40 @@ describe('a size in two columns', () => {
   });
 });
 
+describe('a depth in feet and inches', () => {
+  test.each([
+    { Depth: '5 ft 6 in' },
+    { 'Depth (ft)': '5', 'Depth (in)': '6' },
+    { 'Depth (ft)': '5.5', 'Depth (in)': '66' },
+    { 'Depth (ft)': '', 'Depth (in)': '66' },
+    { 'Depth (ft)': '5', in: '6' },
+  ])('reads %o as 5.5 ft', async (cells) => {
+    expect(await previewRow(cells)).toMatchObject({
+      record: { depthM: expect.closeTo(1.6764, 4) },
+      warnings: [],
+    });
+  });
+
+  test.each([
+    { 'Length (in)': '30', 'Depth (ft)': '5', Inches: '6' },
+    { 'Depth (ft)': '5', Inches: '6', 'Length (in)': '30' },
+    { 'Depth (ft)': '5', Inches: '6', Feet: '2', in: '6' },
+    { 'Depth (ft)': '5.5', 'Length (in)': '30' },
+  ])('separates the depth from the length in %o', async (cells) => {
+    expect((await previewRow(cells)).record).toMatchObject({
+      depthM: expect.closeTo(1.6764, 4),
+      lengthCm: expect.closeTo(76.2),
+    });
+  });
+
+  test('reports 5 ft beside 30 in as ambiguous', async () => {
+    expect(await previewRow({ 'Depth (ft)': '5', 'Depth (in)': '30' })).toMatchObject({
+      record: { depthM: null },
+      warnings: [{ code: 'ambiguousSubunit' }],
+    });
+  });
+});
+
 describe('an AM/PM column', () => {
   test.each([
     [{ Time: '6:05', 'AM/PM': 'PM' }, '18:05'],

@@ -15,6 +15,7 @@ const FIXED_UNITS: Partial<Record<ImportField, { quantity: FileQuantity; unit: F
   {
     inches: { quantity: 'length', unit: findUnit('length', 'in') },
     ounces: { quantity: 'weight', unit: findUnit('weight', 'oz') },
+    depthInches: { quantity: 'depth', unit: findUnit('depth', 'in') },
   };
 
 /** Reads the cells of one row by field. A read returns null for an empty or invalid cell. */

@@ -23,6 +23,8 @@ const HEADER_NAMES = {
   released: 'released release catchandrelease catchrelease cr capturaysuelta capturayliberacion',
   kept: 'kept harvested',
   depth: 'depth waterdepth profundidaddelagua',
+  // Only a column that follows the depth in feet; see findDepthInchesIndex.
+  depthInches: '',
   waterTemp: 'watertemperature watertemp temperaturadelagua',
   clarity: 'waterclarity clarity claridaddelagua',
   airTemp: 'airtemperature airtemp temperature temperatura',
@@ -93,13 +95,37 @@ export function matchHeader(header: string): HeaderMatch | null {
   return field ? { field, unit: null } : null;
 }
 
+/** Returns the unit symbol of each header that names quantity with a unit, or only a unit. */
+function listUnitSymbols(
+  headers: readonly string[],
+  quantity: 'length' | 'depth',
+): (string | undefined)[] {
+  return headers.map((header) => {
+    const match = matchHeader(header);
+    return (match?.field === quantity ? match.unit : findUnit(quantity, header))?.symbol;
+  });
+}
+
 /** Returns the index of a header such as "Feet" or "Length (ft)" that inches follow, or -1. */
 function findFeetIndex(headers: readonly string[]): number {
-  const symbols = headers.map((header) => {
-    const match = matchHeader(header);
-    return (match?.field === 'length' ? match.unit : findUnit('length', header))?.symbol;
-  });
+  const symbols = listUnitSymbols(headers, 'length');
   return symbols.findIndex((symbol, index) => symbol === 'ft' && symbols[index + 1] === 'in');
+}
+
+/**
+ * Returns the index of the inches that follow a depth in feet, or -1. A header of only "Inches" is
+ * the length unless another column is.
+ */
+function findDepthInchesIndex(
+  headers: readonly string[],
+  fields: readonly (ImportField | null)[],
+): number {
+  const symbols = listUnitSymbols(headers, 'depth');
+  const depthIndex = fields.indexOf('depth');
+  const inchesIndex = depthIndex + 1;
+  if (symbols[depthIndex] !== 'ft' || symbols[inchesIndex] !== 'in') return -1;
+  const hasOtherLength = fields.some((field, index) => field === 'length' && index !== inchesIndex);
+  return fields[inchesIndex] !== 'length' || hasOtherLength ? inchesIndex : -1;
 }
 
 /**
@@ -119,7 +145,7 @@ export function detectFields(
   const weightUnit = matches.find((match) => match?.field === 'weight')?.unit;
   const feetIndex = findFeetIndex(headers);
 
-  const fields = matches.map((match, index) => {
+  const fields = matches.map((match, index): ImportField | null => {
     if (index === feetIndex) return 'length';
     if (!match && ['am', 'pm'].includes(normalizeLabel(samples[index] ?? ''))) return 'meridiem';
     // In Spanish, longitude and length are both "Longitud". The longitude follows "Latitud".
@@ -129,6 +155,8 @@ export function detectFields(
     if (match?.field === 'ounces' && weightUnit?.system === 'metric') return null;
     return match?.field ?? null;
   });
+  const depthInchesIndex = findDepthInchesIndex(headers, fields);
+  if (depthInchesIndex >= 0) fields[depthInchesIndex] = 'depthInches';
   if (feetIndex >= 0 && fields.indexOf('length') === feetIndex) fields[feetIndex + 1] = 'inches';
   return fields.map((field, index) =>
     field === 'notes' || fields.indexOf(field) === index ? field : null,

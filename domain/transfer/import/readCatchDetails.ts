@@ -76,7 +76,7 @@ export function readWater(reader: CellReader): Pick<Catch, 'waterTempC' | 'depth
       CATCH_LIMITS.minWaterTempC,
       CATCH_LIMITS.maxWaterTempC,
     ]),
-    depthM: reader.readMeasurement('depth', [0, CATCH_LIMITS.maxDepthM]) || null,
+    depthM: readSplitMeasurement(reader, 'depth', CATCH_LIMITS.maxDepthM) || null,
   };
 }
 

@@ -9,6 +9,7 @@ const SUBUNITS = {
     perUnit: OUNCES_PER_POUND,
     unitValue: convertToMetric('weight', 1, 'imperial'),
   },
+  depth: { field: 'depthInches', perUnit: 12, unitValue: convertToMetric('depth', 1, 'imperial') },
 } as const;
 
 /**
