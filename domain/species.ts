@@ -62,6 +62,8 @@ export interface Species {
   bestLureTypeIds: string[];
   /** What to use instead, for a species that seldom takes a lure. */
   baitTip: string | null;
+  /** True for a species that takes neither lure nor bait. Absent for the others. */
+  isFilterFeeder?: boolean;
   lookAlikes: LookAlike[];
 }
 

@@ -85,6 +85,12 @@ test('ranks the more common species first in a tie', () => {
   expect(pickTopSpecies(speciesList, IDEAL_CONDITIONS)[0].species.rarity).toBe('common');
 });
 
+test('does not pick any species that is marked as a filter feeder', () => {
+  const [walleye] = listSpecies('walleye');
+
+  expect(pickTopSpecies([{ ...walleye, isFilterFeeder: true }], IDEAL_CONDITIONS)).toEqual([]);
+});
+
 test('does not pick a paddlefish, which takes no lure or bait', () => {
   expect(pickTopSpecies(listSpecies('paddlefish'), IDEAL_CONDITIONS)).toEqual([]);
 });
