@@ -39,15 +39,13 @@ export interface CatchFormValues extends CopiedFields, MeasurementTexts {
 
 type FieldName = keyof CatchFormValues;
 
-/** A half-filled form. Its id names the form: NEW_DRAFT_ID, or the id of the catch. */
+/** A half-filled form. Its id is that of its catch or request, or else from getNewDraftId. */
 export interface CatchDraft extends StoredRecord {
   values: CatchFormValues;
   /** Present in the draft of an edit, whose catch can change before the draft is resumed. */
   changedNames?: FieldName[];
   updatedAt: number;
 }
-
-export const NEW_DRAFT_ID = 'new';
 
 const LENGTH_NAMES: FieldName[] = ['length', 'isLengthEstimated', 'isLengthPredicted'];
 

@@ -1,11 +1,7 @@
 import { useState } from 'react';
 
-import {
-  NEW_DRAFT_ID,
-  resumeDraft,
-  toFormValues,
-  type CatchFormValues,
-} from '../../domain/catchForm/formValues';
+import { resumeDraft, toFormValues, type CatchFormValues } from '../../domain/catchForm/formValues';
+import { findNewDraft, getNewDraftId } from '../../domain/catchForm/newDrafts';
 import { prefillCatchForm, type CatchHints } from '../../domain/catchForm/prefill';
 import { useCurrentPlace } from '../today/useCurrentPlace';
 import { useServices } from '../useServices';
@@ -34,13 +30,15 @@ export function useCatchFormStart({ catchId, ...hints }: CatchFormSource): Catch
 
   const [start] = useState((): CatchFormStart => {
     const catches = stores.catches.getState();
-    const draftId = catchId ?? NEW_DRAFT_ID;
-    const draft = stores.drafts.getState().recordsById.get(draftId);
-    const existingCatch = catches.recordsById.get(draftId);
+    const drafts = stores.drafts.getState();
     // A draft outlives its save if the app is killed between the two writes.
-    const isDraftSaved = draft && !existingCatch && catches.recordsById.has(draft.values.id);
-    const unsavedDraft = draft && !isDraftSaved ? draft : null;
-    const formUnits = unsavedDraft?.values.units ?? units;
+    const unsavedDrafts = drafts.records.filter(
+      ({ values }) => !catches.recordsById.has(values.id),
+    );
+    const draft = catchId ? drafts.recordsById.get(catchId) : findNewDraft(unsavedDrafts, hints);
+    const draftId = catchId ?? draft?.id ?? getNewDraftId(hints);
+    const existingCatch = catches.recordsById.get(draftId);
+    const formUnits = draft?.values.units ?? units;
 
     const defaultValues = existingCatch
       ? toFormValues(existingCatch, formUnits)
@@ -54,7 +52,7 @@ export function useCatchFormStart({ catchId, ...hints }: CatchFormSource): Catch
           spotsById: stores.spots.getState().recordsById,
           tackleItemsById: stores.tackleItems.getState().recordsById,
         });
-    const draftValues = unsavedDraft && resumeDraft(unsavedDraft, defaultValues);
+    const draftValues = draft ? resumeDraft(draft, defaultValues) : null;
     return { draftId, isEditing: existingCatch !== undefined, defaultValues, draftValues };
   });
   return start;
