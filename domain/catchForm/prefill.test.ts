@@ -11,7 +11,7 @@ const context = {
   units: 'metric',
   anglerPosition: SAMPLE_POSITION,
   catches,
-  spotsById: new Map(spots.map((spot) => [spot.id, spot])),
+  spots,
   tackleItemsById: new Map(tackleItems.map((item) => [item.id, item])),
 };
 

@@ -30,13 +30,13 @@ export interface PrefillContext {
   anglerPosition: Position | null;
   /** Newest first. */
   catches: readonly Catch[];
-  spotsById: RecordLookup<Spot>;
+  spots: readonly Spot[];
   tackleItemsById: RecordLookup<TackleItem>;
 }
 
 /** Returns the form of a new catch. A catch of the last day starts with the last spot and lure. */
 export function prefillCatchForm(hints: CatchHints, context: PrefillContext): CatchFormValues {
-  const { id, time, timeZone, catches } = context;
+  const { id, time, timeZone, catches, spots } = context;
   const { photo, repeatId } = hints;
   const repeatedCatch = repeatId ? catches.find((record) => record.id === repeatId) : undefined;
   const isRecent = !photo || (photo.takenAt !== null && time - photo.takenAt < DAY_MS);
@@ -45,7 +45,8 @@ export function prefillCatchForm(hints: CatchHints, context: PrefillContext): Ca
   const tackleItem = context.tackleItemsById.get(
     hints.tackleItemId ?? lastCatch?.tackleItemId ?? '',
   );
-  const lastSpot = context.spotsById.get(lastCatch?.spotId ?? '');
+  const lastSpot = spots.find((spot) => spot.id === lastCatch?.spotId);
+  const photoSpot = photo?.position && findSpotAt(spots, photo.position);
   const position = repeatedCatch ? null : (photo?.position ?? context.anglerPosition);
 
   const template = createCatch({
@@ -55,7 +56,7 @@ export function prefillCatchForm(hints: CatchHints, context: PrefillContext): Ca
     updatedAt: time,
     timeZone,
     speciesId: hints.speciesId ?? null,
-    spotId: hints.spotId ?? getNearbySpotId(lastSpot, position),
+    spotId: hints.spotId ?? photoSpot?.id ?? getNearbySpotId(lastSpot, position),
     lure: lastCatch?.tackleItemId === null ? lastCatch.lure : null,
     ...(repeatedCatch && pickRepeatedFields(repeatedCatch)),
     ...(tackleItem && { tackleItemId: tackleItem.id, lure: toCatchLure(tackleItem) }),

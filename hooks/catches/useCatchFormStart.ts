@@ -49,7 +49,7 @@ export function useCatchFormStart({ catchId, ...hints }: CatchFormSource): Catch
           units: formUnits,
           anglerPosition,
           catches: catches.records,
-          spotsById: stores.spots.getState().recordsById,
+          spots: stores.spots.getState().records,
           tackleItemsById: stores.tackleItems.getState().recordsById,
         });
     const draftValues = draft ? resumeDraft(draft, defaultValues) : null;

@@ -107,6 +107,16 @@ describe('with saved spots', () => {
     expect((await saveCatch(services)).spotId).toBe(otherSpot.id);
   });
 
+  test('a gallery photo chosen on the Identify tab takes the spot at its position', async () => {
+    const exif = createExif(otherSpot);
+    const services = createTestServices({ records, position: null, exif, isOnline: false });
+    await renderApp('/identify', services);
+
+    await pressControl('Choose from gallery');
+
+    expect((await saveCatch(services)).spotId).toBe(otherSpot.id);
+  });
+
   test('a late position fix keeps the position of a gallery photo', async () => {
     const exif = createExif(DISTANT_POSITION);
     const services = createTestServices({ records: { spots: records.spots }, exif });
