@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { CLARITIES, COVERS } from '../../domain/water';
+import { isNearFreezing } from '../../domain/weather/waterTemperature';
 import { usePlaceSelection } from '../../hooks/today/usePlaceSelection';
 import { useChangeWater, useWater } from '../../hooks/today/useWater';
 import { Card } from '../ui/Card';
@@ -11,12 +12,25 @@ import { PickerField } from '../ui/PickerField';
 import { Section } from '../ui/Section';
 import { SegmentedControl } from '../ui/SegmentedControl';
 
-export function SpotSelector({ onPressSpot }: { onPressSpot(): void }): ReactElement {
+interface SpotSelectorProps {
+  waterTempC: number | null;
+  onPressSpot(): void;
+}
+
+export function SpotSelector({ waterTempC, onPressSpot }: SpotSelectorProps): ReactElement {
   const { t } = useTranslation(['today', 'common']);
   const { spot } = usePlaceSelection();
   const { clarity, cover } = useWater();
   const changeWater = useChangeWater();
-  const tips = [clarity, cover].flatMap((choice) => (choice ? t(`water.tip.${choice}`) : []));
+  const choices = [clarity, cover].filter((choice) => choice !== null);
+
+  function formatTips(): string {
+    if (choices.length === 0) return t('water.prompt');
+    if (!isNearFreezing(waterTempC))
+      return choices.map((choice) => t(`water.tip.${choice}`)).join(' ');
+    const tips = choices.map((choice) => t(`water.iceTip.${choice}`)).join(' ');
+    return t('water.throughIce', { tips });
+  }
 
   return (
     <Section title={t('water.title')}>
@@ -44,7 +58,7 @@ export function SpotSelector({ onPressSpot }: { onPressSpot(): void }): ReactEle
             onChange={(value) => changeWater({ cover: value })}
           />
         </Field>
-        <Notice icon="lightbulb-on-outline" message={tips.join(' ') || t('water.prompt')} />
+        <Notice icon="lightbulb-on-outline" message={formatTips()} />
       </Card>
     </Section>
   );

@@ -51,6 +51,7 @@ export const TodayContent = memo(function TodayContent({
 }: TodayContentProps): ReactElement {
   const { t } = useTranslation('today');
   const { currentHour } = forecast.outlook;
+  const { waterTempC } = currentHour.conditions;
   const hasSpecies = currentHour.picks.length > 0;
   return (
     <>
@@ -61,12 +62,12 @@ export const TodayContent = memo(function TodayContent({
         <ForecastHeading title={t('conditions.title')} forecast={forecast} />
       )}
       <CurrentConditions forecast={forecast} />
-      <IceNotice waterTempC={currentHour.conditions.waterTempC} />
+      <IceNotice waterTempC={waterTempC} />
       {!hasSpecies && <NoSpeciesCard />}
       <AfterPaint>
         {hasSpecies && <SpeciesPicks forecast={forecast} />}
         <DeferredMount>
-          {hasSpecies && <SpotSelector onPressSpot={onPressSpot} />}
+          {hasSpecies && <SpotSelector waterTempC={waterTempC} onPressSpot={onPressSpot} />}
           {hasSpecies && <LureRecommendations hour={currentHour} />}
           <PlanningSection forecast={forecast} />
         </DeferredMount>

@@ -98,3 +98,10 @@ test.each(['weedy', 'wood'])('near freezing, %s cover gets only weedless lures',
   const lures = recommendFor({ waterTempC: 0, cover });
   expect(lures.filter(({ lureType }) => !lureType.isWeedless)).toEqual([]);
 });
+
+test('near freezing, each lure is either for ice or for ice-free water', () => {
+  const iceReasons = recommendFor({ waterTempC: 0, cover: 'docks' }).map(({ reasons }) =>
+    reasons.filter((reason) => reason === 'ice' || reason === 'iceFree'),
+  );
+  expect(iceReasons).toEqual([['ice'], ['ice'], ['iceFree'], ['iceFree']]);
+});

@@ -2,6 +2,7 @@ import { LURE_TYPES } from '../../data/lureTypes';
 import type { ColorPatternId, LureType } from '../lures';
 import type { Species } from '../species';
 import type { Clarity, Cover } from '../water';
+import { isNearFreezing } from '../weather/waterTemperature';
 import { selectColorPattern } from './lureColor';
 import {
   calculateLureFit,
@@ -22,7 +23,7 @@ const ICE_LURE_COUNT = 2;
 
 type ClarityReason = 'natural' | 'contrast' | 'bright' | 'noisy';
 type CoverReason = Cover | 'edge';
-export type LureReason = ClarityReason | CoverReason | WeatherTrait;
+export type LureReason = ClarityReason | CoverReason | WeatherTrait | 'iceFree';
 
 export interface LureRecommendation {
   lureType: LureType;
@@ -85,7 +86,10 @@ function listReasons(lureType: LureType, context: LureContext): LureReason[] {
   const reasons: LureReason[] = [];
   if (clarity) reasons.push(getClarityReason(lureType, clarity));
   if (cover) reasons.push(suitsCover(lureType, cover) ? cover : 'edge');
-  return [...reasons, ...findWeatherTraits(lureType, context).slice(0, 1)];
+  const [trait] = findWeatherTraits(lureType, context);
+  if (trait) reasons.push(trait);
+  if (isNearFreezing(context.waterTempC) && trait !== 'ice') reasons.push('iceFree');
+  return reasons;
 }
 
 /** Returns up to four lures, best first. Empty only if context.speciesList is empty. */

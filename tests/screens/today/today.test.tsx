@@ -95,6 +95,19 @@ test('offline with no cache, there are labelled picks and no weather figures', a
   expect(screen.queryAllByText(WEATHER_FIGURE_PATTERN)).toEqual([]);
 });
 
+test('near freezing, the tips for the water are for fishing through ice', async () => {
+  const report = generateReport(SAMPLE_POSITION, Date.now());
+  const hourly = report.hourly.map((hour) => ({ ...hour, tempC: -10 }));
+  const deviceValues = {
+    placeSelection: { devicePosition: SAMPLE_POSITION, clarity: 'clear' },
+    weatherCache: { reports: [{ ...report, hourly }] },
+  };
+
+  await openToday({ isOnline: false, deviceValues });
+
+  expect(await screen.findByText(/^Through ice: Fish can see you/)).toBeVisible();
+});
+
 test('the weather loads on reconnect', async () => {
   const { network } = await openToday({ isOnline: false });
   await screen.findByText('You’re offline');
