@@ -6,6 +6,7 @@ import { ActivityIndicator } from 'react-native';
 
 import { colors } from '../../constants/theme';
 import { usePasskeyProvider } from '../../hooks/account/usePasskeyProvider';
+import { useSignOut } from '../../hooks/account/useSignOut';
 import { useServices } from '../../hooks/useServices';
 import { useToast } from '../../hooks/useToast';
 import { addPasskey } from '../../services/account/addPasskey';
@@ -46,18 +47,10 @@ function AddPasskeyRow({ provider }: { provider: PasskeyProvider }): ReactElemen
 }
 
 export function AccountActions(): ReactElement {
-  const { t } = useTranslation('account');
-  const { firebase } = useServices();
-  const showToast = useToast();
+  const { t } = useTranslation(['account', 'common']);
+  const { mutate: signOut, isPending: isSigningOut } = useSignOut();
   const passkeyProvider = usePasskeyProvider();
   const [isConfirming, setIsConfirming] = useState(false);
-
-  function signOut(): void {
-    firebase
-      .getAuth()
-      .signOut()
-      .catch(() => showToast({ message: t('errors.unknown') }));
-  }
 
   return (
     <Section title={t('section.title')}>
@@ -67,7 +60,12 @@ export function AccountActions(): ReactElement {
           icon="logout"
           tone="neutral"
           title={t('signOut.action')}
-          onPress={() => setIsConfirming(true)}
+          trailing={
+            isSigningOut ? (
+              <ActivityIndicator aria-label={t('common:loading')} color={colors.primary} />
+            ) : undefined
+          }
+          onPress={isSigningOut ? undefined : () => setIsConfirming(true)}
         />
         <Divider />
         <ListRow

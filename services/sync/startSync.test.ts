@@ -6,6 +6,7 @@ import { MINUTE_MS } from '../../domain/time';
 import { createOwnerStores } from '../../store/createStores';
 import { buildCatchRecord } from '../../tests/support/buildCatchRecord';
 import { deleteSyncedRecord, restoreSyncedRecord } from '../storage/deleteSyncedRecord';
+import { flushDeletions } from './flushDeletions';
 import { startSync } from './startSync';
 
 const record = buildCatchRecord({ userId: 'ana', syncState: 'synced' });
@@ -57,4 +58,14 @@ test('a deletion that was still undoable when the app stopped is uploaded at the
   await vi.advanceTimersByTimeAsync(0);
 
   expect(uploadedDocuments).toMatchObject([{ id: record.id, fields: null }]);
+});
+
+test('flushDeletions returns false when the server does not answer', async () => {
+  const { context } = await deleteDuringSync();
+  context.remote.writeDocuments = () => new Promise(() => undefined);
+
+  const isFlushed = flushDeletions(context.tombstones, createFakeNetwork());
+  await vi.advanceTimersByTimeAsync(MINUTE_MS);
+
+  expect(await isFlushed).toBe(false);
 });
