@@ -30,7 +30,7 @@ export function CatalogueMatches({
 }: CatalogueMatchesProps): ReactElement {
   const { t } = useTranslation('tackle');
   const hasPainted = useHasPainted();
-  const products = useMemo(() => {
+  const closestProducts = useMemo(() => {
     if (!hasPainted) return [];
     return findClosestProducts(loadCatalogue(), {
       lureTypeIds: [lureTypeId],
@@ -38,6 +38,11 @@ export function CatalogueMatches({
       similarProducts: similarProducts ?? [],
     });
   }, [hasPainted, lureTypeId, color, similarProducts]);
+  // Another colour or a late result changes the matches, and the selection must stay visible.
+  const products =
+    selectedProduct && !closestProducts.includes(selectedProduct)
+      ? [selectedProduct, ...closestProducts]
+      : closestProducts;
 
   return (
     <Section title={t('result.matches')}>

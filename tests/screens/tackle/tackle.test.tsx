@@ -123,6 +123,15 @@ test('one tap each corrects the type and colour of an identified lure', async ()
   await expectStoredItem(services, { lureTypeId: 'floating-minnow', color: 'Shad' });
 });
 
+test('a chosen catalogue match stays listed after a change of colour', async () => {
+  await openLureResult();
+  await pressControl(/^Ito Shiner SSR/, 'radio');
+
+  await pressControl('Shad', 'radio');
+
+  expect(screen.getByRole('radio', { name: /^Ito Shiner SSR/ })).toBeChecked();
+});
+
 test('an unsure lure result offers the type picker', async () => {
   await openLureResult({ issue: 'blurry' });
 
