@@ -57,7 +57,10 @@ const CatchForm = memo(function CatchForm({
   const { values, errors, isEditing, changeValues } = form;
   const photoUri = values.photoKey && photoFiles.getUri(values.photoKey);
   const { request } = options;
-  const unresolvedResult = useUnresolvedResult(form.defaultValues);
+  const unresolvedResult = useUnresolvedResult({
+    ...form.defaultValues,
+    photoKey: values.photoKey,
+  });
   const result = request ? getSelectableResult(request.result) : unresolvedResult;
   // A photo without metadata leaves the time empty, and its field is far below the result.
   const isTimeMissing = errors.caughtAt === 'timeRequired';

@@ -89,6 +89,18 @@ test('a catch saved offline can take a candidate of its low-confidence result', 
   expect(await screen.findByRole('heading', { name: 'Sauger' })).toBeVisible();
 });
 
+test('replacing the photo of a saved catch withdraws the guesses for it', async () => {
+  const services = await saveCatchOffline();
+  services.firebase.callFunction.mockResolvedValue(SAMPLE_UNSURE_RESULT);
+  act(() => services.network.setOnline(true));
+  await pressControl('See the guesses');
+  await screen.findByRole('radio', { name: /^Sauger/ });
+
+  await pressControl('Change photo');
+
+  expect(screen.queryByRole('radio', { name: /^Sauger/ })).toBeNull();
+});
+
 describe('a catch that is edited while its photo awaits identification', () => {
   let services;
 
