@@ -20,8 +20,8 @@ import { findSimilarProducts } from './lure/productIndex';
 import { renderWholeView } from './views';
 
 const CANDIDATE_COUNT = 3;
-/** About 0.5% of the training photos score lower. */
-const MIN_SHARPNESS = 0.018;
+/** In the validation split, 0.5% of the lures and no fish score lower, and 99% of shaken fish. */
+const MIN_SHARPNESS = 0.006;
 
 export function identifyImage(
   model: Model,

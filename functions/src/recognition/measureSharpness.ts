@@ -6,7 +6,7 @@ const DIRECTIONS = [
   [1, 1],
   [-1, 1],
 ] as const;
-const COARSE_DISTANCE_PX = 3;
+const COARSE_DISTANCE_PX = 6;
 /** Second differences up to this many grey levels are sensor or compression noise. */
 const NOISE_LEVEL = 4;
 
