@@ -8,11 +8,34 @@ import type { EncodedExample, LureExample } from '../examples/example';
 import type { Random } from '../synthesis/createRandom';
 import { perturbRegion } from '../synthesis/perturbRegion';
 
-/** A fish that hangs vertically is cropped belly up half of the time. */
-const INVERTED_FISH_FRACTION = 0.15;
-/** Views that lack the head or the tail teach the adapter more than one mark of each label. */
-const MIN_LENGTH_FRACTION = 0.55;
-const MIN_BREADTH_FRACTION = 0.7;
+interface Augmentation {
+  minLengthFraction: number;
+  minBreadthFraction: number;
+  inversionProbability: number;
+  hueRotationProbability: number;
+  maxTint: number;
+}
+
+/**
+ * Views that lack the head or the tail teach the adapter more than one mark of each species. A fish
+ * that hangs vertically is cropped belly up half of the time.
+ */
+const FISH_AUGMENTATION: Augmentation = {
+  minLengthFraction: 0.55,
+  minBreadthFraction: 0.7,
+  inversionProbability: 0.15,
+  hueRotationProbability: 0,
+  maxTint: 0.06,
+};
+
+/** A lure's family depends on its lip and tail, and hardly on its colour. */
+const LURE_AUGMENTATION: Augmentation = {
+  minLengthFraction: 0.8,
+  minBreadthFraction: 0.8,
+  inversionProbability: 0.5,
+  hueRotationProbability: 0.3,
+  maxTint: 0.12,
+};
 
 /** Returns a random part of the subject of `example`, with a random reflection and colour. */
 export async function renderTrainingView(
@@ -20,19 +43,29 @@ export async function renderTrainingView(
   random: Random,
 ): Promise<RgbImage> {
   const image = await decodeImage(await readFile(example.path));
-  const isLure = 'mask' in example;
-  const view = isLure
-    ? await renderLureView(image, example, random)
-    : await renderFishCrop(image, perturbRegion(example.region, random));
-  const [left, width] = sampleInterval(view.width, MIN_LENGTH_FRACTION, random);
-  const [top, height] = sampleInterval(view.height, MIN_BREADTH_FRACTION, random);
+  if ('mask' in example) {
+    return augmentView(await renderLureView(image, example, random), LURE_AUGMENTATION, random);
+  }
+  const view = await renderFishCrop(image, perturbRegion(example.region, random));
+  return augmentView(view, FISH_AUGMENTATION, random);
+}
+
+function augmentView(
+  view: RgbImage,
+  augmentation: Augmentation,
+  random: Random,
+): Promise<RgbImage> {
+  const [left, width] = sampleInterval(view.width, augmentation.minLengthFraction, random);
+  const [top, height] = sampleInterval(view.height, augmentation.minBreadthFraction, random);
   const offset = random.sampleUniform(-15, 15);
+  const isHueRotated = random.sampleUniform(0, 1) < augmentation.hueRotationProbability;
   return transformImage(view, (pipeline) =>
     pipeline
       .extract({ left, top, width, height })
       .flop(random.chooseItem([true, false]))
-      .flip(random.sampleUniform(0, 1) < (isLure ? 0.5 : INVERTED_FISH_FRACTION))
-      .linear(sampleGains(isLure ? 0.12 : 0.06, random), Array(3).fill(offset)),
+      .flip(random.sampleUniform(0, 1) < augmentation.inversionProbability)
+      .modulate({ hue: isHueRotated ? Math.round(random.sampleUniform(0, 360)) : 0 })
+      .linear(sampleGains(augmentation.maxTint, random), Array(3).fill(offset)),
   );
 }
 

@@ -9,6 +9,8 @@ const ODDS_FACTORS = Array.from({ length: 40 }, (_, index) => 0.9 ** index);
 
 export interface HeldOutPrediction {
   label: string;
+  /** The classes of the head that gave `scores`. */
+  labels: string[];
   scores: number[];
   weight: number;
 }
@@ -18,29 +20,27 @@ export interface HeldOutPrediction {
  * `minPrecision` of the confident `predictions` are correct.
  */
 export function fitCalibration(
-  labels: string[],
   predictions: HeldOutPrediction[],
   minPrecision: number,
 ): Calibration {
   const losses = TEMPERATURES.map(
-    (temperature) => scoreCalibration(labels, predictions, { temperature, oddsFactor: 1 }).loss,
+    (temperature) => scoreCalibration(predictions, { temperature, oddsFactor: 1 }).loss,
   );
   const temperature = TEMPERATURES[losses.indexOf(Math.min(...losses))]!;
   const calibrations = ODDS_FACTORS.map((oddsFactor) => ({ temperature, oddsFactor }));
   const isPrecise = (calibration: Calibration): boolean =>
-    scoreCalibration(labels, predictions, calibration).precision >= minPrecision;
+    scoreCalibration(predictions, calibration).precision >= minPrecision;
   return calibrations.find(isPrecise) ?? calibrations.at(-1)!;
 }
 
 function scoreCalibration(
-  labels: string[],
   predictions: HeldOutPrediction[],
   calibration: Calibration,
 ): { loss: number; precision: number } {
   let loss = 0;
   let answeredWeight = 0;
   let correctWeight = 0;
-  for (const { label, scores, weight } of predictions) {
+  for (const { label, labels, scores, weight } of predictions) {
     const ranking = rankLabels(labels, scores, calibration);
     loss -= weight * Math.log(ranking.find(({ id }) => id === label)!.confidence);
     const { id, confidence } = ranking[0]!;

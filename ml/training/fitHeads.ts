@@ -5,6 +5,8 @@ import { trainLengthHead } from '../length/trainLengthHead';
 import type { EncoderName } from '../modelDirectories';
 import { getProductKey } from '../photos/readPhotos';
 import { buildProductIndex } from './buildProductIndex';
+import { fitMeanHead } from './fitMeanHead';
+import { fitPrototypeHead } from './fitPrototypeHead';
 import { trainClassifier } from './trainClassifier';
 
 /** At the precision of the full model, the compact one would answer "Not sure" for most photos. */
@@ -19,11 +21,13 @@ export async function fitHeads(
 ): Promise<Omit<Heads, 'adapters'>> {
   return {
     species: await trainClassifier(fish, {
+      fitHead: fitMeanHead,
       sourceExponent: 0.55,
       minPrecision: MIN_PRECISIONS[encoderName].fish,
       getGroupKey: ({ source }) => source,
     }),
     lures: await trainClassifier(lure, {
+      fitHead: fitPrototypeHead,
       sourceExponent: 0.25,
       minPrecision: MIN_PRECISIONS[encoderName].lure,
       getGroupKey: (example) => (example.model ? getProductKey(example) : example.source),

@@ -1,5 +1,6 @@
 import type { Candidate } from '../../../domain/recognition';
 import { applyLinearHead, type LinearHead } from './linearHead';
+import { applyPrototypeHead, type PrototypeHead } from './prototypeHead';
 
 /** Fitted on photos that the head was not trained on. */
 export interface Calibration {
@@ -8,13 +9,20 @@ export interface Calibration {
   oddsFactor: number;
 }
 
-export interface Classifier extends LinearHead, Calibration {
-  labels: string[];
-}
+/** Gives an embedding one score for each label. */
+export type ScoringHead = LinearHead | PrototypeHead;
+
+export type Classifier = ScoringHead & Calibration & { labels: string[] };
 
 /** Returns every label of `classifier` with its confidence, in descending order. */
 export function classifyEmbedding(classifier: Classifier, embedding: Float32Array): Candidate[] {
-  return rankLabels(classifier.labels, applyLinearHead(classifier, embedding), classifier);
+  return rankLabels(classifier.labels, scoreEmbedding(classifier, embedding), classifier);
+}
+
+export function scoreEmbedding(head: ScoringHead, embedding: Float32Array): number[] {
+  return 'prototypes' in head
+    ? applyPrototypeHead(head, embedding)
+    : applyLinearHead(head, embedding);
 }
 
 /** Returns `labels` with the calibrated softmax of their `scores`, in descending order. */

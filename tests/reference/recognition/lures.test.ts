@@ -13,8 +13,8 @@ testFigures(evaluateModel, {
   full: [
     ['lures', 'benchmarkFamilies', 'top1', 0.889],
     ['lures', 'benchmarkFamilies', 'top3', 0.984],
-    ['lures', 'rotatedOnClutter', 'top1', 0.811],
-    ['lures', 'productsOnClutter', 'top3', 0.959],
+    ['lures', 'rotatedOnClutter', 'top1', 0.818],
+    ['lures', 'productsOnClutter', 'top3', 0.973],
     ['color', 'photos', 'accuracy', 0.777],
     ['color', 'scenes', 'accuracy', 0.735],
   ],
