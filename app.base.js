@@ -38,7 +38,7 @@ module.exports = function createBaseConfig({
     description: 'AI Fishing Companion',
     slug: 'riffle',
     scheme: ['riffle', applicationId],
-    version: '1.4.0',
+    version: '1.5.0',
     platforms: ['ios', 'android'],
     orientation: 'portrait',
     userInterfaceStyle: 'dark',
