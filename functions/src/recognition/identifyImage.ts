@@ -20,7 +20,7 @@ import { findSimilarProducts } from './lure/productIndex';
 import { renderWholeView } from './views';
 
 const CANDIDATE_COUNT = 3;
-/** In the validation split, 0.5% of the lures and no fish score lower, and 99% of shaken fish. */
+/** Of the validation split, it refuses 99% of shaken fish, no sharp fish and 0.5% of lures. */
 const MIN_SHARPNESS = 0.006;
 
 export function identifyImage(
