@@ -11,7 +11,7 @@ import { weighBySource } from './weighExamples';
 export interface RowOptions {
   /** From 0, where all examples weigh the same, to 1, where all sources of a label do. */
   sourceExponent: number;
-  /** Examples with the same key resemble each other. */
+  /** Examples with the same key are held out together, and share a prototype of their label. */
   getGroupKey: (example: EncodedExample) => string;
 }
 

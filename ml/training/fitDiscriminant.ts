@@ -18,7 +18,7 @@ export interface Discriminant {
 
 /** Regularised linear discriminant analysis. */
 export async function fitDiscriminant(rowsByClass: WeightedRow[][]): Promise<Discriminant> {
-  const means = rowsByClass.map(calculateMean);
+  const means = rowsByClass.map(calculateWeightedMean);
   const deviations = rowsByClass.flatMap((rows, classIndex) =>
     rows.map(({ features }) => features.map((value, index) => value - means[classIndex]![index]!)),
   );
@@ -29,7 +29,7 @@ export async function fitDiscriminant(rowsByClass: WeightedRow[][]): Promise<Dis
   return { means, directions };
 }
 
-export function calculateMean(rows: WeightedRow[]): Float32Array {
+export function calculateWeightedMean(rows: WeightedRow[]): Float32Array {
   const totalWeight = sumBy(rows, ({ weight }) => weight);
   const mean = new Float32Array(rows[0]!.features.length);
   for (const { features, weight } of rows) {

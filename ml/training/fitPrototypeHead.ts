@@ -5,7 +5,7 @@ import type { Prototype, PrototypeHead } from '../../functions/src/recognition/p
 import { groupBy } from '../groupBy';
 import type { LabelledRows } from './createLabelledRows';
 import {
-  calculateMean,
+  calculateWeightedMean,
   fitDiscriminant,
   type Discriminant,
   type WeightedRow,
@@ -54,7 +54,7 @@ function orthonormalizeDirections({ means, directions }: Discriminant): Float32A
 }
 
 function createPrototype(label: string, rows: WeightedRow[], axes: Float32Array[]): Prototype {
-  const mean = calculateMean(rows);
+  const mean = calculateWeightedMean(rows);
   const projected = Float32Array.from(axes, (axis) => sumProducts(axis, mean));
   const totalWeight = sumBy(rows, ({ weight }) => weight);
   return {
